@@ -10,7 +10,7 @@ import { ignoreRepeatedClick } from '../lib/ignore-repeated-click'
 import { Button } from '../ui/button'
 import { Callout } from '../ui/callout'
 import { CameraPreview } from './camera-preview'
-import type { CameraFailure } from './start-camera'
+import type { CameraFailure } from './run-camera'
 
 interface CameraPanelProps {
   onCode(code: string): void

@@ -2,21 +2,19 @@
 const MAX_MISSED_FRAME_COUNT = 15
 
 /**
- * Returns a handler of each frame's decoded text, or null for none. It calls
- * `onText` once each time a text enters the view.
+ * Returns a filter of each frame's decoded text, which is null for none. A text
+ * passes once each time it enters the view, and is otherwise replaced with null.
  */
-export function createRepeatFilter(
-  onText: (text: string) => void,
-): (text: string | null) => void {
+export function createRepeatFilter(): (text: string | null) => string | null {
   const lastFrameIndexes = new Map<string, number>()
   let frameIndex = 0
 
   return text => {
     frameIndex += 1
-    if (!text) return
+    if (!text) return null
     const lastFrameIndex = lastFrameIndexes.get(text) ?? -Infinity
     const missedFrameCount = frameIndex - lastFrameIndex - 1
     lastFrameIndexes.set(text, frameIndex)
-    if (missedFrameCount > MAX_MISSED_FRAME_COUNT) onText(text)
+    return missedFrameCount > MAX_MISSED_FRAME_COUNT ? text : null
   }
 }

@@ -10,12 +10,13 @@ async function feedCameraImage(page, png) {
 
       navigator.mediaDevices.getUserMedia = async () => {
         const frameSize = 600
-        // qr-scanner reads the central two thirds of a frame.
+        // The decoder reads the central two thirds of a frame.
         const imageSize = 360
         const canvas = document.createElement('canvas')
         canvas.width = canvas.height = frameSize
         const context = canvas.getContext('2d')
         const stream = canvas.captureStream()
+        window.fakeCameraStream = stream
 
         // A canvas stream emits a frame only when the canvas is painted.
         const paintFrame = () => {
@@ -45,4 +46,8 @@ async function feedCameraImage(page, png) {
 export async function scanWithCamera(page, png) {
   await feedCameraImage(page, png)
   await page.getByRole('button', { name: /Turn on camera|카메라 켜기/ }).click()
+}
+
+export function isCameraActive(page) {
+  return page.evaluate(() => Boolean(window.fakeCameraStream?.active))
 }

@@ -54,12 +54,15 @@ export const test = baseTest.extend({
 
   baseURL: ({ app }, provide) => provide(app.url),
 
-  /** Fails the test on an uncaught exception or a console error. */
+  /** Fails the test on an uncaught exception or an error or warning in the console. */
   page: async ({ page }, provide) => {
     const errors = []
     page.on('pageerror', error => errors.push(error.message))
     page.on('console', message => {
-      if (message.type() === 'error' && !HTTP_STATUS_LOG.test(message.text()))
+      if (
+        ['error', 'warning'].includes(message.type()) &&
+        !HTTP_STATUS_LOG.test(message.text())
+      )
         errors.push(message.text())
     })
     await provide(page)
