@@ -6,6 +6,8 @@ const nextConfig: NextConfig = {
   agentRules: false,
   allowedDevOrigins: ['127.0.0.1'],
   compiler: { runAfterProductionCompile: writeBrotliAssets },
+  // The server compresses responses itself, because Next.js has no Brotli.
+  compress: false,
   devIndicators: false,
   // Half the default widths, which shortens each srcset and saves conversions.
   images: {
@@ -16,8 +18,9 @@ const nextConfig: NextConfig = {
   experimental: {
     // Rare routes, such as the exports, take no memory until their first request.
     preloadEntriesOnStart: false,
-    // These sizes give a page 11 scripts. The defaults give more, and repeat modules.
-    turbopackChunking: { minChunkSize: 130_000, maxMergeChunkSize: 200_000 },
+    // Each layout gets one script, and a page 7 in all. With the default sizes,
+    // the requests queue for the browser's six connections.
+    turbopackChunking: { minChunkSize: 300_000, maxChunkSize: 900_000 },
   },
   // Route handlers use instances that the entry point created, so both must
   // load the same copy of their packages. exceljs is too large to bundle.

@@ -13,6 +13,7 @@ import proxyAddress from 'proxy-addr'
 import { StartupError } from './infrastructure/entry-point'
 import { createBrotliRewriter } from './infrastructure/http/brotli-assets'
 import { createListener } from './infrastructure/http/create-listener'
+import { enableCompression } from './infrastructure/http/enable-compression'
 import { findEarlyResponse } from './infrastructure/http/find-early-response'
 import { waitForOperations } from './infrastructure/http/pending-operations'
 import {
@@ -64,6 +65,7 @@ export async function startHttpServer(
       return
     }
     rewriteToBrotli?.(request, response)
+    await enableCompression(request, response)
     try {
       await nextServer.getRequestHandler()(request, response)
     } catch (error) {

@@ -78,6 +78,31 @@ test('a script has the same content in each accepted encoding', async ({
   }
 })
 
+for (const encoding of ['br', 'gzip']) {
+  test(`a page is sent with the accepted encoding ${encoding}`, async ({
+    request,
+  }) => {
+    const response = await request.get('/', {
+      headers: { 'accept-encoding': encoding },
+    })
+
+    expect(response.headers()['content-encoding']).toBe(encoding)
+    expect(await response.text()).toMatch(/<\/html>$/)
+  })
+}
+
+test('the home page starts with at most 7 script requests', async ({
+  page,
+}) => {
+  await page.route('**/*.js', route => route.abort())
+
+  await page.goto('/')
+
+  const scriptCount = await page.locator('script[src]:not([nomodule])').count()
+  expect(scriptCount).toBeGreaterThan(0)
+  expect(scriptCount).toBeLessThanOrEqual(7)
+})
+
 test('a first visit requests fonts only after the page has loaded', async ({
   page,
 }) => {

@@ -6,7 +6,7 @@ import { brotliCompress } from 'node:zlib'
 
 import Negotiator from 'negotiator'
 
-// Next.js compresses only with gzip, and does so again for each request.
+// The highest Brotli quality is too slow to run for each request.
 
 const CHUNK_DIRECTORY = '.next/static/chunks'
 const CHUNK_URL_PREFIX = '/_next/static/chunks/'

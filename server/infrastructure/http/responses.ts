@@ -15,7 +15,7 @@ import {
 
 const MAX_REPORTED_ISSUE_COUNT = 20
 
-/** A smaller body fits TCP's initial window, so gzip would save no round trip. */
+/** A smaller body fits TCP's initial window, so compression would save no round trip. */
 const MIN_COMPRESSED_BYTE_COUNT = 12_000
 
 function createEnvelopeResponse(

@@ -17,6 +17,7 @@ import { SkipLink } from '@/shared/ui/skip-link'
 import { StatusMessage } from '@/shared/ui/status-message'
 import { hasRole } from '@contracts/auth/roles'
 
+import { PageErrorBoundary } from '../errors/error-boundaries'
 import { AdminNavigation } from './admin-navigation'
 import { getRequiredRole } from './navigation-groups'
 
@@ -91,7 +92,7 @@ const AdminShell = ({ children }: PropsWithChildren): ReactNode => {
         id='content'
         className='p-4 pb-16 pc:p-8 wide:ml-60 print:m-0 print:p-0'
       >
-        {children}
+        <PageErrorBoundary>{children}</PageErrorBoundary>
       </main>
     </>
   )

@@ -10,6 +10,7 @@ import { trackPageView } from '@/shared/telemetry'
 import { Toaster } from '@/shared/toast'
 import type { Language } from '@contracts/i18n/language'
 
+import { LayoutErrorBoundary } from '../errors/error-boundaries'
 import { StoreProvider } from '../redux/store-provider'
 import { RouteSpinner } from './route-spinner'
 
@@ -30,7 +31,9 @@ export const AppProviders = ({
       <StoreProvider language={language}>
         <NavigationProvider>
           <HeaderProvider>
-            <DialogProvider pathname={pathname}>{children}</DialogProvider>
+            <DialogProvider pathname={pathname}>
+              <LayoutErrorBoundary>{children}</LayoutErrorBoundary>
+            </DialogProvider>
           </HeaderProvider>
           <RouteSpinner />
           <Toaster />

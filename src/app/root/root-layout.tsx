@@ -7,6 +7,7 @@ import type { PropsWithChildren, ReactNode } from 'react'
 import { NONCE_HEADER } from '@/shared/config'
 import { getLanguage } from '@/shared/server'
 
+import { RootErrorBoundary } from '../errors/error-boundaries'
 import { AppProviders } from './app-providers'
 import { FontDeferralScript } from './font-deferral-script'
 
@@ -20,7 +21,9 @@ export const RootLayout = async ({
     <html lang={language} suppressHydrationWarning>
       <body>
         <FontDeferralScript nonce={nonce} />
-        <AppProviders language={language}>{children}</AppProviders>
+        <RootErrorBoundary>
+          <AppProviders language={language}>{children}</AppProviders>
+        </RootErrorBoundary>
       </body>
     </html>
   )

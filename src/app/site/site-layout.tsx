@@ -3,6 +3,7 @@ import type { PropsWithChildren, ReactNode } from 'react'
 import { getTranslation } from '@/shared/server'
 import { SkipLink } from '@/shared/ui/skip-link'
 
+import { PageErrorBoundary } from '../errors/error-boundaries'
 import { Header } from '../header/header'
 import { DoubleTapGuard } from './double-tap-guard'
 import { Footer } from './footer'
@@ -17,7 +18,7 @@ export const SiteLayout = async ({
       <SkipLink>{t('header.skipToContent')}</SkipLink>
       <Header />
       <main id='content' className='min-h-dvh print:min-h-0'>
-        {children}
+        <PageErrorBoundary>{children}</PageErrorBoundary>
       </main>
       <Footer />
       <OrganizationJsonLd />

@@ -11,13 +11,14 @@ import { StatusMessage } from '@/shared/ui/status-message'
 import { StandaloneLayout } from './standalone-layout'
 
 interface ErrorPageProps {
-  /** Next.js sets `digest` on an error that the server threw. */
-  error: Error & { digest?: string }
+  error: unknown
 }
 
 export const ErrorPage = ({ error }: ErrorPageProps): ReactNode => {
   const { t } = useTranslation()
   useEffect(() => reportBrowserError(error), [error])
+  // Next.js sets `digest` on an error that the server threw.
+  const isServerError = error instanceof Error && 'digest' in error
 
   return (
     <PageContainer>
@@ -26,7 +27,7 @@ export const ErrorPage = ({ error }: ErrorPageProps): ReactNode => {
         illustration='error'
         title={t('loadError.title')}
         description={t(
-          error.digest
+          isServerError
             ? 'loadError.outageDescription'
             : 'loadError.description',
         )}
@@ -41,7 +42,6 @@ export const ErrorPage = ({ error }: ErrorPageProps): ReactNode => {
   )
 }
 
-/** Replaces a failed site or console layout. */
 export const LayoutErrorPage = ({ error }: ErrorPageProps): ReactNode => (
   <StandaloneLayout>
     <ErrorPage error={error} />

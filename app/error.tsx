@@ -1,3 +1,0 @@
-'use client'
-
-export { LayoutErrorPage as default } from '@/pages/status/error'

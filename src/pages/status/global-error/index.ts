@@ -1,1 +1,0 @@
-export { GlobalErrorPage } from './ui/global-error-page'
