@@ -16,7 +16,7 @@ export async function loadBanners(context: Context): Promise<void> {
       },
       title: {
         ko: '첫 여덟 박자부터\n무대에 서는 날까지',
-        en: 'From count one\nto centre stage',
+        en: 'From count one\nto center stage',
       },
       description: {
         ko: '한 번만 들어도 좋아요. 마음에 드는 수업부터 시작하세요.',

@@ -35,7 +35,7 @@ const COLLECTIONS = [
     },
     story: {
       ko: '정기 공연 무대에 올랐던 의상과 소품을 다시 만들었어요.\n\n객석 맨 뒷줄에서도 보이는 색, 턴이 끝난 뒤에도 한 박자 더 움직이는 원단을 골랐어요. 몇 달을 연습한 동작이 끝까지 전해지도록요.',
-      en: 'We remade the costumes and props of our annual showcase.\n\nThe colours carry to the back row, and the fabrics keep moving for one more count after the turn ends, so that months of practice reach everyone in the room.',
+      en: 'We remade the costumes and props of our annual showcase.\n\nThe colors carry to the back row, and the fabrics keep moving for one more count after the turn ends, so that months of practice reach everyone in the room.',
     },
     productSlugs: [
       'stage-dress',

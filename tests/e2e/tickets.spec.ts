@@ -110,12 +110,12 @@ test('the cart checks out a lesson by ticket together with a course', async ({
   await expect(page.getByText('Your class cart is empty')).toBeVisible()
 })
 
-test('a customer enrols in a course and cancels it', async ({ page }) => {
+test('a customer enrolls in a course and cancels it', async ({ page }) => {
   await openPage(page, '/class')
   await page
     .getByRole('link', { name: 'K-POP First Steps: 4-week course' })
     .click()
-  await page.getByRole('link', { name: 'Enrol' }).click()
+  await page.getByRole('link', { name: 'Enroll' }).click()
   await payInWindow(page)
   await page.getByRole('link', { name: 'View in My page' }).click()
   await expect(page.getByRole('article')).toHaveCount(12)

@@ -33,7 +33,7 @@ export const CHOREOGRAPHY_CLASSES: CatalogueClass[] = [
     title: { ko: 'R&B 코레오', en: 'R&B Choreo' },
     description: {
       ko: '느린 R&B 위에서 박자를 밀고 당기는 법을 연습해요. 부드럽게 흐르다 정확하게 멈추는 질감의 차이가 핵심이에요.\n\n바닥 동작이 있는 날이 많으니 긴 바지나 무릎 보호대를 준비해 주세요.',
-      en: 'Practise pushing and pulling the beat over slow R&B. It is all about texture: melting through one phrase and stopping dead on the next.\n\nMany routines go to the floor, so wear long trousers or knee pads.',
+      en: 'Practice pushing and pulling the beat over slow R&B. It is all about texture: melting through one phrase and stopping dead on the next.\n\nMany routines go to the floor, so wear long trousers or knee pads.',
     },
     level: 'intermediate',
     instructor: 'rina',

@@ -18,7 +18,7 @@ export const HOUSE_CLASSES: CatalogueClass[] = [
     title: { ko: '하우스 첫걸음', en: 'House First Steps' },
     description: {
       ko: '상체로 리듬을 타는 잭에서 시작해 기본 스텝 두세 가지를 배워요. 느린 곡으로 충분히 익힌 다음 원래 속도에 도전해요.\n\n외울 것이 적고 계속 움직여서, 즐겁게 운동하고 싶은 분께도 잘 맞아요.',
-      en: 'Start with the jack, the upper-body groove at the heart of house, and add two or three basic steps. We get comfortable on slow tracks before trying full tempo.\n\nThere is little to memorise and you never stop moving, so it doubles as a fun workout.',
+      en: 'Start with the jack, the upper-body groove at the heart of house, and add two or three basic steps. We get comfortable on slow tracks before trying full tempo.\n\nThere is little to memorize and you never stop moving, so it doubles as a fun workout.',
     },
     level: 'intro',
     instructor: 'doyun',

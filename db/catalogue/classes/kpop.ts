@@ -42,7 +42,7 @@ export const KPOP_CLASSES: CatalogueClass[] = [
     title: { ko: '키즈 K-POP', en: 'Kids’ K-POP' },
     description: {
       ko: '리듬 놀이로 몸을 풀고, 아이들이 좋아하는 곡을 나이에 맞게 다듬은 안무로 배워요. 돌아가며 가운데에 서 보면서 자신감도 함께 자라요.\n\n수업을 듣는 어린이의 계정으로 예약해 주세요. 마지막 10분은 보호자도 참관할 수 있어요.',
-      en: 'Children warm up with rhythm games, then learn their favourite songs with choreography adapted for their age. Everyone gets a turn in the centre.\n\nPlease book with the child’s own account. Guardians are welcome to watch the last ten minutes.',
+      en: 'Children warm up with rhythm games, then learn their favorite songs with choreography adapted for their age. Everyone gets a turn in the center.\n\nPlease book with the child’s own account. Guardians are welcome to watch the last ten minutes.',
     },
     level: 'intro',
     instructor: 'rina',

@@ -30,7 +30,7 @@ export const POPPING_CLASSES: CatalogueClass[] = [
     title: { ko: '팝핑 배틀 트레이닝', en: 'Popping Battle Training' },
     description: {
       ko: '처음 듣는 음악으로 45초 라운드를 구성하는 실전 훈련이에요. 시작과 절정, 마무리를 설계하고 일대일로 겨뤄 봐요.\n\n라운드마다 영상을 함께 돌려 보며 심사위원의 눈으로 분석해요.',
-      en: 'Practise building a 45-second round to music you have never heard. Plan an opening, a peak and an ending, then test them one on one.\n\nWe replay every round and look at it as a judge would.',
+      en: 'Practice building a 45-second round to music you have never heard. Plan an opening, a peak and an ending, then test them one on one.\n\nWe replay every round and look at it as a judge would.',
     },
     level: 'advanced',
     instructor: 'taeo',

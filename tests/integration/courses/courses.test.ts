@@ -44,7 +44,7 @@ function cancelCourseLesson(index) {
   })
 }
 
-describe('enrolment', () => {
+describe('enrollment', () => {
   it('books every lesson', async () => {
     await purchaseCourse()
 

@@ -46,7 +46,7 @@ export const CourseItem = async ({
           <div className='grid w-full grid-cols-2 gap-2 tab:w-auto'>
             <AddToCartButton size='medium' selection={selection} />
             <ButtonLink size='medium' href={getClassCheckoutUrl([selection])}>
-              {t('enrol')}
+              {t('enroll')}
             </ButtonLink>
           </div>
         )}
