@@ -6,7 +6,7 @@ import { BRAND_PAGE_NAMES } from '@contracts/content/brand-page'
 import { insertRow } from '@tests/factories/rows'
 
 import { setUpTestApp } from '../support/test-app'
-import { runTextMigrations } from './text-migrations'
+import { runMigration, runTextMigrations } from './text-migrations'
 
 const app = setUpTestApp()
 
@@ -56,4 +56,22 @@ it('prefers an uploaded image to the illustration', async () => {
 
 it('returns 404 for an unknown page', async () => {
   expect((await app.visitor.get('/api/v1/brand-pages/press')).status).toBe(404)
+})
+
+it('asks a new student to arrive 10 minutes early', async () => {
+  const { body } = await app.visitor.get('/api/v1/brand-pages/location')
+
+  expect(body.hero.body).toContain('arrive 10 minutes early')
+})
+
+it('keeps an edited location text in the arrival time migration', async () => {
+  await app.database
+    .updateTable('brandSection')
+    .set({ body: { ko: '15분 전', en: '15 minutes before' }, version: 2 })
+    .execute()
+
+  await runMigration(app, '20270108181000000_arrival_time_brand_text.sql')
+
+  const { body } = await app.visitor.get('/api/v1/brand-pages/location')
+  expect(body.hero.body).toBe('15 minutes before')
 })
