@@ -69,7 +69,7 @@ export const CredentialsCard = ({
           value='••••••••'
           changeDialog={{
             title: t('settings.changePassword'),
-            content: <PasswordChangeForm />,
+            content: <PasswordChangeForm loginId={profile.loginId ?? ''} />,
           }}
         />
       </ul>

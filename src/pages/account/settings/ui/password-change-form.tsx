@@ -13,7 +13,13 @@ import {
 
 import { useChangePasswordMutation } from '../api/account-api'
 
-export const PasswordChangeForm = (): ReactNode => {
+interface PasswordChangeFormProps {
+  loginId: string
+}
+
+export const PasswordChangeForm = ({
+  loginId,
+}: PasswordChangeFormProps): ReactNode => {
   const { t } = useTranslation('account')
   const { closeDialog } = useDialog()
   const { showToast } = useToast()
@@ -28,6 +34,8 @@ export const PasswordChangeForm = (): ReactNode => {
 
   return (
     <Form form={form} onSubmit={handleSubmit}>
+      {/* Tells a password manager which saved password to replace. */}
+      <input hidden readOnly autoComplete='username' value={loginId} />
       <NewPasswordField name='password' label={t('fields.newPassword')} />
       <Callout>{t('settings.passwordNotice')}</Callout>
       <SubmitButton>{t('settings.changePassword')}</SubmitButton>
