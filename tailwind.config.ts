@@ -27,7 +27,7 @@ export default {
       '4xl': ['3rem', '1.22'],
     },
     extend: {
-      aspectRatio: { photo: '4 / 3' },
+      aspectRatio: { illustration: '6 / 5', photo: '4 / 3' },
       borderColor: { DEFAULT: COLORS.border },
       borderRadius: { card: '1rem', control: '0.5rem' },
       // The empty alternative text keeps the label out of the accessible name.

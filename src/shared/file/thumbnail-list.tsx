@@ -26,6 +26,7 @@ const PhotoViewer = ({ photo }: PhotoViewerProps): ReactNode => {
         <Image
           fill
           unoptimized
+          loading='eager'
           src={photo.url}
           alt={photo.name}
           className='object-scale-down'

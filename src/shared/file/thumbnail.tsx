@@ -6,10 +6,12 @@ import type { FileSummary } from '@contracts/file/file-summary'
 
 interface ThumbnailProps {
   photo: FileSummary
+  /** True when the image may be in the first screenful. */
+  isEager?: boolean
 }
 
 /** Fills its positioned parent. */
-export const Thumbnail = ({ photo }: ThumbnailProps): ReactNode => {
+export const Thumbnail = ({ photo, isEager }: ThumbnailProps): ReactNode => {
   const isPublic = photo.url === getMediaUrl(photo.key)
   return (
     <Image
@@ -19,7 +21,7 @@ export const Thumbnail = ({ photo }: ThumbnailProps): ReactNode => {
       sizes='96px'
       // The image optimizer's cache is shared, and a signed URL expires.
       unoptimized={!isPublic}
-      loading={isPublic ? 'lazy' : 'eager'}
+      loading={isPublic && !isEager ? 'lazy' : 'eager'}
       className='rounded-control border object-cover'
     />
   )

@@ -45,7 +45,7 @@ export const UploadedTile = ({
   return (
     <Tile removeLabel={t('remove', { name: file.name })} onRemove={onRemove}>
       {isImageType(file.contentType) ? (
-        <Thumbnail photo={file} />
+        <Thumbnail isEager photo={file} />
       ) : (
         <>
           <Icon className='size-6 text-primary' strokeWidth={1.8} />

@@ -4,8 +4,10 @@ import type { ReactNode } from 'react'
 import { cn } from '../lib/class-names'
 import { ImagePreload } from './image-preload'
 
-/** How many images of a list fit the first screenful. */
+/** How many images of a list are requested ahead of the scripts. */
 export const PRIORITY_IMAGE_COUNT = 4
+/** How many tiles of a grid may be in the first screenful. */
+export const EAGER_TILE_COUNT = 8
 
 interface CoverImageProps {
   src: string
@@ -19,6 +21,8 @@ interface CoverImageProps {
   isPriority?: boolean
   /** Like `isPriority`, but only on the screens that match this media query. */
   preloadMedia?: string
+  /** True for a small image or one below the first screenful, on a page with many. */
+  isLazy?: boolean
 }
 
 /** Crops an illustration or a photograph to fill its box. */
@@ -29,12 +33,13 @@ export const CoverImage = ({
   alt = '',
   isPriority,
   preloadMedia,
+  isLazy,
 }: CoverImageProps): ReactNode => (
   <span
     className={cn(
       'relative block shrink-0 overflow-hidden bg-border',
-      // Keeps images below the first screenful from loading ahead of its paint.
-      !isPriority && 'content-visibility-auto',
+      // Browsers otherwise load a lazy image that is several screenfuls away.
+      isLazy && 'content-visibility-auto',
       className,
     )}
   >
@@ -46,9 +51,9 @@ export const CoverImage = ({
       src={src}
       alt={alt}
       sizes={sizes}
-      {...(isPriority && { loading: 'eager', fetchPriority: 'high' })}
-      // At any other priority, React would add a preload for every screen.
-      {...(preloadMedia && { loading: 'eager', fetchPriority: 'low' })}
+      loading={isLazy ? 'lazy' : 'eager'}
+      // React preloads an eager image of any priority but low.
+      fetchPriority={isPriority ? 'high' : 'low'}
       className='object-cover'
     />
   </span>

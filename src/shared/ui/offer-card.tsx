@@ -10,6 +10,7 @@ interface OfferCardProps {
   description: string
   price: string
   badge: ReactNode
+  isLazy?: boolean
 }
 
 /** A grid item for a bundle of lessons, such as a ticket plan or a course. */
@@ -20,9 +21,15 @@ export const OfferCard = ({
   description,
   price,
   badge,
+  isLazy,
 }: OfferCardProps): ReactNode => (
   <li className='relative flex flex-col overflow-hidden rounded-card bg-white'>
-    <CoverImage src={imageUrl} sizes='368px' className='aspect-photo' />
+    <CoverImage
+      src={imageUrl}
+      sizes='368px'
+      isLazy={isLazy}
+      className='aspect-photo'
+    />
     <div className='flex flex-1 flex-col gap-1 px-2.5 py-3.5 phone:px-3.5 pc:p-5'>
       <h3 className='font-bold leading-snug pc:text-lg'>
         <CardLink href={href}>{title}</CardLink>

@@ -66,7 +66,24 @@ export async function listAxeViolations(page) {
   })
 }
 
-/** Waits for the open page to load, then checks its text, width and accessibility. */
+/** Returns the URL of the first screenful's largest image, if it is lazy and no thumbnail. */
+function findLazyMainImage(page) {
+  return page.evaluate(() => {
+    const maxThumbnailArea = 64 * 64
+    const getVisibleArea = image => {
+      const { top, bottom, width } = image.getBoundingClientRect()
+      return Math.round(width) * Math.round(Math.min(bottom, innerHeight) - top)
+    }
+    const [largestImage] = [...document.images]
+      .filter(image => getVisibleArea(image) > maxThumbnailArea)
+      .toSorted(
+        (first, second) => getVisibleArea(second) - getVisibleArea(first),
+      )
+    return largestImage?.loading === 'lazy' ? largestImage.src : null
+  })
+}
+
+/** Waits for the open page to load, then checks its text, width, images and accessibility. */
 export async function verifyPageContent(page, url) {
   await expect(page.locator('.animate-pulse')).toHaveCount(0)
 
@@ -82,6 +99,7 @@ export async function verifyPageContent(page, url) {
     .toEqual([])
   expect.soft(pageText.match(RAW_VALUE_PATTERN), url).toBeNull()
   expect.soft(scrollWidth, url).toBe(MIN_VIEWPORT.width)
+  expect.soft(await findLazyMainImage(page), url).toBeNull()
   expect.soft(await listAxeViolations(page), url).toEqual([])
 }
 

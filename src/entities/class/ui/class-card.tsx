@@ -14,16 +14,19 @@ import { InstructorLabel } from './instructor-label'
 interface ClassCardProps {
   danceClass: ClassSummary
   translation: ClassTranslation
+  isLazy?: boolean
 }
 
 export const ClassCard = ({
   danceClass,
   translation: { t, language },
+  isLazy,
 }: ClassCardProps): ReactNode => (
   <li className='relative isolate flex flex-col overflow-hidden rounded-card bg-white'>
     <CoverImage
       src={danceClass.imageUrl}
       sizes='368px'
+      isLazy={isLazy}
       className='aspect-photo'
     />
     <div className='flex flex-1 flex-col gap-2 p-3.5 pc:p-5'>

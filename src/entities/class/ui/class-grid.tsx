@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react'
 
 import { cn } from '@/shared/lib/class-names'
+import { EAGER_TILE_COUNT } from '@/shared/ui/cover-image'
 import type { ClassSummary } from '@contracts/class/dance-class'
 
 import type { ClassTranslation } from '../model/class-translation'
@@ -20,11 +21,12 @@ export const ClassGrid = ({
   <ul
     className={cn('grid grid-cols-2 gap-3 tab:grid-cols-4 pc:gap-5', className)}
   >
-    {classes.map(danceClass => (
+    {classes.map((danceClass, index) => (
       <ClassCard
         key={danceClass.id}
         danceClass={danceClass}
         translation={translation}
+        isLazy={index >= EAGER_TILE_COUNT}
       />
     ))}
   </ul>

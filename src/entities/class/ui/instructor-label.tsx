@@ -22,6 +22,7 @@ export const InstructorLabel = ({
     <CoverImage
       src={instructor.imageUrl}
       sizes='32px'
+      isLazy
       className='size-7 rounded-full'
     />
     <span className='line-clamp-2'>{instructor.name}</span>

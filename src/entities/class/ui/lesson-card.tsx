@@ -17,6 +17,7 @@ interface LessonCardProps {
   translation: ClassTranslation
   isDateShown?: boolean
   preloadMedia?: string
+  isLazy?: boolean
 }
 
 /** A row when compact, and a tile on a desktop. */
@@ -25,6 +26,7 @@ export const LessonCard = ({
   translation,
   isDateShown,
   preloadMedia,
+  isLazy,
 }: LessonCardProps): ReactNode => {
   const { t, language } = translation
   const formatStart = isDateShown ? formatDayTime : formatTime
@@ -34,6 +36,7 @@ export const LessonCard = ({
         src={lesson.imageUrl}
         preloadMedia={preloadMedia}
         sizes='(min-width: 992px) 368px, 180px'
+        isLazy={isLazy}
         className='size-16 rounded-control phone:size-24 pc:aspect-photo pc:size-auto pc:rounded-none'
       />
       <div className='flex min-w-0 flex-1 flex-col gap-0.5 pc:gap-1.5 pc:p-5'>
@@ -58,6 +61,7 @@ export const LessonCard = ({
           <CoverImage
             src={lesson.instructor.imageUrl}
             sizes='32px'
+            isLazy
             className='hidden size-7 rounded-full pc:block'
           />
           <span className='line-clamp-2'>

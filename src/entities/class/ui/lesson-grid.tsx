@@ -26,6 +26,7 @@ export const LessonGrid = ({
         key={lesson.id}
         lesson={lesson}
         preloadMedia={index < PRIORITY_IMAGE_COUNT ? preloadMedia : undefined}
+        isLazy={index >= PRIORITY_IMAGE_COUNT}
         {...cardProps}
       />
     ))}

@@ -16,6 +16,7 @@ interface ProductCardProps {
   translation: StoreTranslation
   pickupText?: string
   isPriority?: boolean
+  isLazy?: boolean
 }
 
 export const ProductCard = ({
@@ -23,11 +24,13 @@ export const ProductCard = ({
   translation: { t, language },
   pickupText,
   isPriority,
+  isLazy,
 }: ProductCardProps): ReactNode => (
   <li className='relative isolate flex flex-col overflow-hidden rounded-card bg-white'>
     <CoverImage
       src={product.imageUrl}
       sizes='(min-width: 640px) 275px, 50vw'
+      isLazy={isLazy}
       isPriority={isPriority}
       className={cn(
         'aspect-square tab:aspect-photo',

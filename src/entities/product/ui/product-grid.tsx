@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react'
 
 import { cn } from '@/shared/lib/class-names'
-import { PRIORITY_IMAGE_COUNT } from '@/shared/ui/cover-image'
+import { EAGER_TILE_COUNT, PRIORITY_IMAGE_COUNT } from '@/shared/ui/cover-image'
 import type { ProductSummary } from '@contracts/product/product'
 
 import type { StoreTranslation } from '../model/store-translation'
@@ -15,12 +15,15 @@ interface ProductGridProps {
   /** True when the grid starts in the first screenful. */
   isPriority?: boolean
   className?: string
+  /** True when the grid is below the first screenful. */
+  isLazy?: boolean
 }
 
 export const ProductGrid = ({
   products,
   isPriority,
   className,
+  isLazy,
   ...cardProps
 }: ProductGridProps): ReactNode => (
   <ul
@@ -31,6 +34,7 @@ export const ProductGrid = ({
         key={product.id}
         product={product}
         isPriority={isPriority && index < PRIORITY_IMAGE_COUNT}
+        isLazy={isLazy || index >= EAGER_TILE_COUNT}
         {...cardProps}
       />
     ))}

@@ -8,10 +8,12 @@ import type { TicketPlanSummary } from '@contracts/ticket/ticket-types'
 
 interface TicketPlanCardProps {
   plan: TicketPlanSummary
+  isLazy?: boolean
 }
 
 export const TicketPlanCard = async ({
   plan,
+  isLazy,
 }: TicketPlanCardProps): Promise<ReactNode> => {
   const { t, language } = await getTranslation('ticket')
   const unitPrice = Math.ceil(
@@ -21,6 +23,7 @@ export const TicketPlanCard = async ({
     <OfferCard
       href={`/class/ticket/detail/${plan.id}`}
       imageUrl={plan.imageUrl}
+      isLazy={isLazy}
       title={plan.title}
       description={t('plan.validity', { count: plan.validDayCount })}
       price={formatWon(plan.price, language)}

@@ -75,6 +75,7 @@ export const ImageField = ({ isOptional }: ImageFieldProps): ReactNode => {
               <Image
                 fill
                 unoptimized
+                loading='eager'
                 src={
                   upload && upload.key === key ? upload.url : getMediaUrl(key)
                 }

@@ -23,6 +23,7 @@ export const RecordName = ({ record }: RecordNameProps): ReactNode => {
         <CoverImage
           src={getMediaUrl(record.imageKey)}
           sizes='44px'
+          isLazy
           className='size-11 rounded-control'
         />
       )}

@@ -29,6 +29,7 @@ export const BannerSection = async ({
             <CoverImage
               src={banner.imageUrl}
               sizes='384px'
+              isLazy
               className='aspect-video pc:aspect-auto pc:min-h-44'
             />
             <div className='flex flex-col items-start justify-center gap-1.5 p-5 pc:p-6'>

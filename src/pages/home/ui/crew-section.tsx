@@ -33,6 +33,7 @@ export const CrewSection = async (): Promise<ReactNode> => {
               <CoverImage
                 src={instructor.imageUrl}
                 sizes='112px'
+                isLazy
                 className='aspect-square w-4/5 max-w-28 rounded-full'
               />
               <span className='mt-2 line-clamp-2 px-1 font-bold pc:mt-3 pc:text-lg'>

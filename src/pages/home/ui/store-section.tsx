@@ -6,5 +6,5 @@ const PRODUCT_COUNT = 4
 
 export const StoreSection = async (): Promise<ReactNode> => {
   const { items } = await fetchProducts({ pageSize: PRODUCT_COUNT })
-  return <ProductSection name='home' products={items} />
+  return <ProductSection isLazy name='home' products={items} />
 }

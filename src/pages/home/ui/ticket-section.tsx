@@ -21,7 +21,7 @@ export const TicketSection = async (): Promise<ReactNode> => {
       title={t('title')}
       link={{ href: '/class/list?tab=ticket', label: t('viewAll') }}
     >
-      <TicketPlanGrid plans={plans} />
+      <TicketPlanGrid isLazy plans={plans} />
     </Section>
   )
 }

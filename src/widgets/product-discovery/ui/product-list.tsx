@@ -10,6 +10,7 @@ import { fetchPickupStores } from '../api/product-api'
 interface ProductListProps {
   products: ProductSummary[]
   isPriority?: boolean
+  isLazy?: boolean
 }
 
 /** A `ProductGrid` whose cards show the earliest pickup date. */

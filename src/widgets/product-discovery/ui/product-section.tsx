@@ -10,6 +10,7 @@ interface ProductSectionProps {
   name: 'home' | 'new' | 'best' | 'related' | 'exhibition'
   products: ProductSummary[]
   listUrl?: string
+  isLazy?: boolean
 }
 
 /** Hidden without products. */
@@ -17,6 +18,7 @@ export const ProductSection = async ({
   name,
   products,
   listUrl = '/store/shop?tab=shop',
+  isLazy,
 }: ProductSectionProps): Promise<ReactNode> => {
   if (products.length === 0) return null
   const { t } = await getTranslation('store')
@@ -25,7 +27,7 @@ export const ProductSection = async ({
       title={t(`sections.${name}`)}
       link={{ href: listUrl, label: t('moreProducts') }}
     >
-      <ProductList products={products} />
+      <ProductList products={products} isLazy={isLazy} />
     </Section>
   )
 }

@@ -1,4 +1,3 @@
-import Image from 'next/image'
 import type { ReactNode } from 'react'
 import { useTranslation } from 'react-i18next'
 
@@ -39,13 +38,12 @@ export const AuthenticationLayout = ({
               {t('banner.title')}
             </p>
             <p className='mt-3'>{t('banner.description')}</p>
-            <Image
-              src={`/illustrations/${illustration}.webp`}
-              alt=''
-              width={480}
-              height={400}
-              unoptimized
-              className='mx-auto mt-8'
+            {/* A phone, which hides the banner, downloads no background image. */}
+            <div
+              style={{
+                backgroundImage: `url(/illustrations/${illustration}.webp)`,
+              }}
+              className='mt-8 aspect-illustration bg-contain bg-center bg-no-repeat'
             />
           </div>
         </div>

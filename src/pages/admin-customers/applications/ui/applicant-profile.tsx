@@ -18,6 +18,7 @@ export const ApplicantProfile = ({
     <div className='flex max-w-xl items-start gap-3 py-2 tab:min-w-72 tab:gap-4'>
       <Image
         unoptimized
+        loading='eager'
         src={photoUrl}
         alt={stageName}
         width={96}

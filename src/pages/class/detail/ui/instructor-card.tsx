@@ -20,6 +20,7 @@ export const InstructorCard = ({
       <CoverImage
         src={instructor.imageUrl}
         sizes='64px'
+        isLazy
         className='size-16 rounded-full'
       />
       <div className='min-w-0'>

@@ -24,6 +24,7 @@ export const CoveredClasses = async ({
             <CoverImage
               src={danceClass.imageUrl}
               sizes='64px'
+              isLazy
               className='size-12 rounded-control'
             />
             <div className='min-w-0'>

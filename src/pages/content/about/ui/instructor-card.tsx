@@ -49,6 +49,7 @@ export const InstructorCard = async ({
               <CoverImage
                 src={imageUrl}
                 sizes='80px'
+                isLazy
                 className='size-14 rounded-md'
               />
               <div className='flex-1'>

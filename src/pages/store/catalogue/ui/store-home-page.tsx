@@ -62,6 +62,7 @@ export const StoreHomePage = async (): Promise<ReactNode> => {
         </Section>
       )}
       <ProductSection
+        isLazy
         name='best'
         products={bestProducts.items}
         listUrl='/store/shop?tab=shop&sort=best'

@@ -83,6 +83,7 @@ export const ProductPage = async (props: IdPageProps): Promise<ReactNode> => {
       </SummaryLayout>
       <div className='mt-5'>
         <ProductSection
+          isLazy
           name='related'
           products={relatedProducts}
           listUrl={getCategoryUrl(categoryId)}
