@@ -68,6 +68,7 @@ export const profileUpdateSchema = z.object({
 export type CodeRequest = z.infer<typeof codeRequestSchema>
 export type VerificationPurpose = CodeRequest['purpose']
 export type EmailVerification = z.infer<typeof emailVerificationSchema>
+export type RegistrationInput = z.input<typeof registrationSchema>
 export type Registration = z.infer<typeof registrationSchema>
 export type PasswordReset = z.infer<typeof passwordResetSchema>
 export type PasswordInput = z.infer<typeof passwordChangeSchema>

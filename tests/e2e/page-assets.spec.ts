@@ -5,11 +5,13 @@ import { openPage } from './support/page-actions'
 
 const MAX_FONT_BYTES = 200_000
 
-/** Gzipped bytes. The class, login and product pages have a form. */
+/** Gzipped bytes. The class, account and product pages have a form. */
 const MAX_SCRIPT_BYTES = {
   '/': 270_000,
   '/class/list': 270_000,
   '/class/detail/1': 310_000,
+  '/customer/find': 310_000,
+  '/customer/join': 310_000,
   '/customer/login': 310_000,
   '/store/shop': 270_000,
   '/store/shop/product/detail/1': 310_000,

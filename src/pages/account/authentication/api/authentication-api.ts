@@ -4,7 +4,7 @@ import type { RecoverableAccount } from '@contracts/customer/account'
 import type {
   EmailVerification,
   PasswordReset,
-  Registration,
+  RegistrationInput,
 } from '@contracts/customer/account-schema'
 
 export const {
@@ -14,7 +14,7 @@ export const {
   useLogOutMutation,
 } = baseApi.injectEndpoints({
   endpoints: build => ({
-    registerCustomer: build.mutation<AccessTokenBody, Registration>({
+    registerCustomer: build.mutation<AccessTokenBody, RegistrationInput>({
       query: data => ({ method: 'POST', url: '/api/v1/customers', data }),
     }),
     findAccounts: build.mutation<RecoverableAccount[], EmailVerification>({

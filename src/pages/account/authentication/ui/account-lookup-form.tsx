@@ -2,17 +2,17 @@ import type { ReactNode } from 'react'
 import { useTranslation } from 'react-i18next'
 
 import { EmailVerificationFields } from '@/features/account-fields'
-import { Form, SubmitButton, useZodForm } from '@/shared/form'
+import { Form, SubmitButton, useLazyZodForm } from '@/shared/form'
 import { ButtonLink } from '@/shared/ui/button-link'
-import {
-  emailVerificationSchema,
-  type EmailVerification,
-} from '@contracts/customer/account-schema'
+import type { EmailVerification } from '@contracts/customer/account-schema'
 
 import { useFindAccountsMutation } from '../api/authentication-api'
 import type { RecoveryResult } from '../model/recovery-result'
 import { useAuthenticationUrls } from '../model/use-authentication-urls'
 import { FormHeading } from './form-heading'
+
+const importVerificationSchema = async () =>
+  (await import('@contracts/customer/account-schema')).emailVerificationSchema
 
 interface AccountLookupFormProps {
   onResult(result: RecoveryResult): void
@@ -24,7 +24,7 @@ export const AccountLookupForm = ({
   const { t } = useTranslation('account')
   const { loginUrl } = useAuthenticationUrls()
   const [findAccounts] = useFindAccountsMutation()
-  const form = useZodForm(emailVerificationSchema, {})
+  const form = useLazyZodForm(importVerificationSchema, {})
 
   const handleSubmit = async (
     verification: EmailVerification,

@@ -2,20 +2,20 @@ import type { ReactNode } from 'react'
 import { useTranslation } from 'react-i18next'
 
 import { NewPasswordField } from '@/features/account-fields'
-import { Form, SubmitButton, useZodForm } from '@/shared/form'
+import { Form, SubmitButton, useLazyZodForm } from '@/shared/form'
 import { ButtonLink } from '@/shared/ui/button-link'
 import { ButtonSlot } from '@/shared/ui/button-slot'
 import { RadioCard } from '@/shared/ui/radio-card'
 import { StatusMessage } from '@/shared/ui/status-message'
-import {
-  passwordResetSchema,
-  type PasswordReset,
-} from '@contracts/customer/account-schema'
+import type { PasswordReset } from '@contracts/customer/account-schema'
 
 import { useResetPasswordMutation } from '../api/authentication-api'
 import type { RecoveryResult } from '../model/recovery-result'
 import { useAuthenticationUrls } from '../model/use-authentication-urls'
 import { FormHeading } from './form-heading'
+
+const importPasswordResetSchema = async () =>
+  (await import('@contracts/customer/account-schema')).passwordResetSchema
 
 interface PasswordResetFormProps extends RecoveryResult {
   onCodeExpired(): void
@@ -29,7 +29,7 @@ export const PasswordResetForm = ({
   const { t } = useTranslation('account')
   const { loginUrl } = useAuthenticationUrls()
   const [resetPassword, { isSuccess }] = useResetPasswordMutation()
-  const form = useZodForm(passwordResetSchema, {
+  const form = useLazyZodForm(importPasswordResetSchema, {
     ...verification,
     loginId: accounts[0]?.loginId,
   })

@@ -9,37 +9,40 @@ import {
   PhoneNumberField,
 } from '@/features/account-fields'
 import { authSlice } from '@/shared/api'
-import { Form, SubmitButton, TextField, useZodForm } from '@/shared/form'
+import { Form, SubmitButton, TextField, useLazyZodForm } from '@/shared/form'
+import { useLazyModule } from '@/shared/lib/use-lazy-module'
 import { useLeaveGuard } from '@/shared/navigation'
 import { useToast } from '@/shared/toast'
 import { BottomAction } from '@/shared/ui/bottom-action'
 import { Callout } from '@/shared/ui/callout'
 import { requiresGuardian } from '@contracts/customer/account'
-import {
-  registrationSchema,
-  type Registration,
-} from '@contracts/customer/account-schema'
-import { birthDateSchema } from '@contracts/customer/customer-field-schemas'
+import type { RegistrationInput } from '@contracts/customer/account-schema'
 
 import { useRegisterCustomerMutation } from '../api/authentication-api'
 import { ConsentFields } from './consent-fields'
 import { FormHeading } from './form-heading'
+
+const importRegistrationSchema = async () =>
+  (await import('@contracts/customer/account-schema')).registrationSchema
 
 export const RegistrationForm = (): ReactNode => {
   const { t } = useTranslation('account')
   const dispatch = useDispatch()
   const { showToast } = useToast()
   const [registerCustomer] = useRegisterCustomerMutation()
-  const form = useZodForm(registrationSchema, {
+  const form = useLazyZodForm(importRegistrationSchema, {
     hasAcceptedTerms: false,
     hasMarketingConsent: false,
   })
   const values = useWatch({ control: form.control })
   useLeaveGuard(Object.values(values).some(Boolean))
-  const birthDate = birthDateSchema.safeParse(values.birthDate).data
+  const { shape } = useLazyModule(importRegistrationSchema, false)
+  const birthDate = shape?.birthDate.safeParse(values.birthDate).data
   const isGuardianRequired = requiresGuardian(birthDate, new Date())
 
-  const handleSubmit = async (registration: Registration): Promise<void> => {
+  const handleSubmit = async (
+    registration: RegistrationInput,
+  ): Promise<void> => {
     const body = await registerCustomer(registration).unwrap()
     dispatch(authSlice.actions.setAccessToken(body.access_token))
     showToast('success', t('join.success'))
