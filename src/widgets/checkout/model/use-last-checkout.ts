@@ -13,6 +13,12 @@ interface LastCheckoutState {
   /** Its order, if that is paid and not wholly canceled. */
   paidOrder: OrderDetail | undefined
   isOrderLoading: boolean
+  /** Reloads the order, whose approval may have finished since the page opened. */
+  fetchIsOrderPaid(): Promise<boolean>
+}
+
+function isOrderPaid(order: OrderDetail | undefined): boolean {
+  return order?.status === 'paid' && order.lines.some(line => !line.isCanceled)
 }
 
 /** A page from the back-forward cache has the quote and the state from before the payment. */
@@ -26,11 +32,11 @@ export function useLastCheckout(url: string): LastCheckoutState {
     const checkout = readLastCheckout()
     return checkout?.url === url ? checkout : null
   })
-  const { data: order, isLoading } = useGetOrderQuery(
-    lastCheckout?.orderId ?? skipToken,
-  )
-  const isPaid =
-    order?.status === 'paid' && order.lines.some(line => !line.isCanceled)
+  const {
+    data: order,
+    isFetching,
+    refetch,
+  } = useGetOrderQuery(lastCheckout?.orderId ?? skipToken)
 
   useEffect(() => {
     window.addEventListener('pageshow', reloadRestoredPage)
@@ -39,7 +45,9 @@ export function useLastCheckout(url: string): LastCheckoutState {
 
   return {
     lastCheckout,
-    paidOrder: isPaid ? order : undefined,
-    isOrderLoading: isLoading,
+    paidOrder: isOrderPaid(order) ? order : undefined,
+    isOrderLoading: isFetching,
+    fetchIsOrderPaid: async () =>
+      lastCheckout !== null && isOrderPaid((await refetch()).data),
   }
 }

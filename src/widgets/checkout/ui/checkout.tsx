@@ -46,7 +46,8 @@ export const Checkout = ({
   const { t } = useTranslation('checkout')
   const { url } = useLocation()
   const openConfirmation = useConfirmDialog()
-  const { lastCheckout, paidOrder, isOrderLoading } = useLastCheckout(url)
+  const { lastCheckout, paidOrder, isOrderLoading, fetchIsOrderPaid } =
+    useLastCheckout(url)
   const {
     quoteQuery,
     isQuoteCurrent,
@@ -86,6 +87,11 @@ export const Checkout = ({
     })
   }
 
+  async function handleSubmit(quote: OrderQuote): Promise<void> {
+    if (paidOrder || (await fetchIsOrderPaid())) confirmRepeatedOrder(quote)
+    else await submitCheckout(quote)
+  }
+
   return (
     <>
       {paidOrder && <PaidOrderNotice order={paidOrder} />}
@@ -98,11 +104,7 @@ export const Checkout = ({
                 isReady={isReady}
                 missingInputLabel={missingInputLabel}
                 isSubmitting={isSubmitting}
-                onSubmit={() =>
-                  paidOrder
-                    ? confirmRepeatedOrder(quote)
-                    : submitCheckout(quote)
-                }
+                onSubmit={() => handleSubmit(quote)}
               >
                 {quote.deskHoldDeadline && (
                   <DeskHoldOffer
