@@ -43,3 +43,17 @@ test('a checkout that was paid after it reopened asks before a second payment', 
     page.getByRole('dialog', { name: 'Order this again?' }),
   ).toBeVisible()
 })
+
+test('the fail page of a replaced order points to the newer order', async ({
+  page,
+}) => {
+  await payInWindow(page, 'Decline')
+  const failureUrl = page.url()
+  await page.getByRole('link', { name: 'Change order' }).click()
+  await page.waitForURL(/class\/detail\/payment/)
+  await payInWindow(page)
+
+  await openPage(page, failureUrl)
+
+  await expect(page.getByText('This was an earlier order.')).toBeVisible()
+})

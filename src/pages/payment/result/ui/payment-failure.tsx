@@ -28,6 +28,8 @@ export const PaymentFailure = ({ result }: PaymentFailureProps): ReactNode => {
   const checkout = readLastCheckout()
   const checkoutUrl =
     checkout?.orderId === result.orderId ? checkout.url : undefined
+  // The back button can reach this page after a newer order was paid.
+  const hasNewerOrder = checkout !== null && checkout.orderId > result.orderId
 
   const openNewWindow = async (): Promise<void> => {
     const { data: order } = await retryPayment(result.orderId)
@@ -50,7 +52,7 @@ export const PaymentFailure = ({ result }: PaymentFailureProps): ReactNode => {
           ? t('order:holdRemaining', {
               time: formatCountdown(remainingSeconds),
             })
-          : t('failure.released')}
+          : t(hasNewerOrder ? 'failure.newerOrder' : 'failure.released')}
       </Callout>
       <div className='my-4 grid gap-2 last:mb-0 tab:grid-cols-2'>
         {canRetry && (
@@ -73,8 +75,15 @@ export const PaymentFailure = ({ result }: PaymentFailureProps): ReactNode => {
           </ButtonLink>
         )}
         {!canRetry && (
-          <ButtonLink href='/' variant='secondary'>
-            {t('common:actions.goHome')}
+          <ButtonLink
+            href={hasNewerOrder ? '/myPage' : '/'}
+            variant='secondary'
+          >
+            {t(
+              hasNewerOrder
+                ? 'order:confirmation.viewInMyPage'
+                : 'common:actions.goHome',
+            )}
           </ButtonLink>
         )}
       </div>
