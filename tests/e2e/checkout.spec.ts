@@ -74,6 +74,20 @@ test('going back from the payment window keeps the coupon and points', async ({
   await expect(page.getByLabel('Points to use')).toHaveValue('2,000')
 })
 
+test('going back from the refund terms keeps the coupon and points', async ({
+  app,
+  page,
+}) => {
+  await openCheckoutWithCoupon(app, page)
+  await page.getByRole('button', { name: 'Use all' }).click()
+  await page.getByRole('link', { name: 'Refund terms' }).click()
+  await page.waitForURL(/legalNotices/)
+
+  await page.goBack()
+
+  await expect(page.getByRole('button', { name: 'Pay ₩23,000' })).toBeEnabled()
+})
+
 test("the header's back button on the result does not reopen the payment window", async ({
   page,
 }) => {

@@ -1,9 +1,5 @@
 export { useGetOrderQuery } from './api/order-api'
-export {
-  readLastCheckout,
-  saveLastCheckout,
-  type LastCheckout,
-} from './lib/last-checkout'
+export { readLastCheckout, saveLastCheckout } from './lib/last-checkout'
 export { FulfillmentBadges } from './ui/fulfillment-badges'
 export { LineItem } from './ui/line-item'
 export { OrderAmountRows } from './ui/order-amount-rows'

@@ -6,11 +6,9 @@ import {
 const STORAGE_KEY = 'lastCheckout'
 
 /** The state of a submitted checkout, which must outlive the visit to the gateway. */
-export interface LastCheckout {
+interface LastCheckout {
   url: string
   orderId: number
-  couponId: number | null
-  pointAmount: number
 }
 
 export function saveLastCheckout(checkout: LastCheckout): void {

@@ -1,11 +1,11 @@
-import { useState } from 'react'
+import { useEffect, useState } from 'react'
 
-import type { LastCheckout } from '@/entities/order'
 import type { QueryResult } from '@/shared/ui/query-boundary'
 import type { QuoteOrderRequest } from '@contracts/order/order-schema'
 import type { OrderQuote } from '@contracts/order/order-types'
 
 import { useQuoteOrderQuery } from '../api/checkout-api'
+import { readSavedBenefits, saveBenefits } from './saved-benefits'
 
 export type CheckoutRequest = Omit<
   QuoteOrderRequest,
@@ -23,23 +23,24 @@ interface CheckoutQuote {
   setPointAmount(pointAmount: number | undefined): void
 }
 
-/** Quotes `request` with the chosen coupon and points, starting from those of `lastCheckout`. */
+/** Quotes `request` with the chosen coupon and points, which survive a reload and a return to `url`. */
 export function useCheckoutQuote(
   request: CheckoutRequest,
-  lastCheckout: LastCheckout | null,
+  url: string,
 ): CheckoutQuote {
+  const [savedBenefits] = useState(() => readSavedBenefits(url))
   const [couponId, setCouponId] = useState<number | null>(null)
   const [pointAmount, setPointAmount] = useState<number | undefined>(0)
-  const [isRestored, setIsRestored] = useState(false)
+  const [isRestored, setIsRestored] = useState(savedBenefits === null)
   const quoteQuery = useQuoteOrderQuery({ ...request, couponId, pointAmount })
 
   // The first quote tells whether the saved coupon and points are still usable.
-  if (lastCheckout && quoteQuery.data && !isRestored) {
+  if (savedBenefits && quoteQuery.data && !isRestored) {
     const { coupons, availablePoints } = quoteQuery.data
-    const coupon = coupons.find(({ id }) => id === lastCheckout.couponId)
+    const coupon = coupons.find(({ id }) => id === savedBenefits.couponId)
     setIsRestored(true)
     setCouponId(coupon?.discountAmount ? coupon.id : null)
-    setPointAmount(Math.min(lastCheckout.pointAmount, availablePoints))
+    setPointAmount(Math.min(savedBenefits.pointAmount, availablePoints))
   }
 
   // The coupon and point fields are hidden once tickets pay for every line.
@@ -48,6 +49,11 @@ export function useCheckoutQuote(
     setCouponId(null)
     setPointAmount(0)
   }
+
+  useEffect(() => {
+    if (isRestored)
+      saveBenefits({ url, couponId, pointAmount: pointAmount ?? 0 })
+  }, [isRestored, url, couponId, pointAmount])
 
   return {
     quoteQuery,

@@ -1,16 +1,11 @@
 import { skipToken } from '@reduxjs/toolkit/query'
 import { useEffect, useState } from 'react'
 
-import {
-  readLastCheckout,
-  useGetOrderQuery,
-  type LastCheckout,
-} from '@/entities/order'
+import { readLastCheckout, useGetOrderQuery } from '@/entities/order'
 import type { OrderDetail } from '@contracts/order/order-types'
 
 interface LastCheckoutState {
-  lastCheckout: LastCheckout | null
-  /** Its order, if that is paid and not wholly canceled. */
+  /** The order, if it is paid and not wholly canceled. */
   paidOrder: OrderDetail | undefined
   isOrderLoading: boolean
   /** Reloads the order, whose approval may have finished since the page opened. */
@@ -26,7 +21,7 @@ function reloadRestoredPage(event: PageTransitionEvent): void {
   if (event.persisted) location.reload()
 }
 
-/** Returns what this tab last submitted, if it did so from the checkout at `url`. */
+/** Loads the order that this tab last submitted, if it did so from the checkout at `url`. */
 export function useLastCheckout(url: string): LastCheckoutState {
   const [lastCheckout] = useState(() => {
     const checkout = readLastCheckout()
@@ -44,7 +39,6 @@ export function useLastCheckout(url: string): LastCheckoutState {
   }, [])
 
   return {
-    lastCheckout,
     paidOrder: isOrderPaid(order) ? order : undefined,
     isOrderLoading: isFetching,
     fetchIsOrderPaid: async () =>

@@ -46,8 +46,7 @@ export const Checkout = ({
   const { t } = useTranslation('checkout')
   const { url } = useLocation()
   const openConfirmation = useConfirmDialog()
-  const { lastCheckout, paidOrder, isOrderLoading, fetchIsOrderPaid } =
-    useLastCheckout(url)
+  const { paidOrder, isOrderLoading, fetchIsOrderPaid } = useLastCheckout(url)
   const {
     quoteQuery,
     isQuoteCurrent,
@@ -55,7 +54,7 @@ export const Checkout = ({
     pointAmount,
     setCouponId,
     setPointAmount,
-  } = useCheckoutQuote(request, lastCheckout)
+  } = useCheckoutQuote(request, url)
   const { isSubmitting, submitOrder } = useOrderSubmission(
     successPath,
     quoteQuery.refetch,
@@ -68,13 +67,7 @@ export const Checkout = ({
       ...orderRequest,
       expectedTotal: quote.totalAmount,
     })
-    if (!order) return
-    saveLastCheckout({
-      url,
-      orderId: order.orderId,
-      couponId,
-      pointAmount: quote.pointAmount,
-    })
+    if (order) saveLastCheckout({ url, orderId: order.orderId })
   }
 
   // The back button restores the scroll position, which may hide PaidOrderNotice.
