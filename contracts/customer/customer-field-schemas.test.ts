@@ -73,3 +73,9 @@ describe.each([
     expect(schema.safeParse(input).success).toBe(false)
   })
 })
+
+it('explains the format of a six-digit birth date', () => {
+  expect(birthDateSchema.safeParse('010514').error?.issues).toMatchObject([
+    { params: { messageKey: 'validation:birthDate' } },
+  ])
+})

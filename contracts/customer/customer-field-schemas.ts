@@ -71,8 +71,12 @@ export const optionalPhoneNumberSchema = createOptionalSchema(phoneNumberSchema)
 
 /** Accepts `20010514` and `2001. 5. 14.` as well as `2001-05-14`. */
 export const birthDateSchema = halfWidthTextSchema
+  .min(1, { abort: true })
   .overwrite(normalizeDate)
-  .pipe(dateSchema)
+  .refine(
+    date => dateSchema.safeParse(date).success,
+    withMessage('validation:birthDate'),
+  )
 
 export const loginIdSchema = halfWidthTextSchema
   .toLowerCase()
