@@ -82,4 +82,6 @@ export interface LineHandler<Selection extends LineSelection = LineSelection> {
   ): Promise<LineRefundQuote>
   /** Returns the page on which the customer manages the line. */
   getDetailPath(line: OrderLine<Selection>): string
+  /** The page that lists a canceled line, if that of `getDetailPath` does not. */
+  canceledListPath?: string
 }

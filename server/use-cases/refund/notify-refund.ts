@@ -13,7 +13,7 @@ import { formatLinesTitle } from '@server/modules/order/describe-lines'
 import type { Payment } from '@server/modules/payment/payment-rows'
 import type { Refund } from '@server/modules/payment/refund-rows'
 
-import { getLinesDetailPath } from '../line-kinds/line-handlers'
+import { getLineHandler, getLinesDetailPath } from '../line-kinds/line-handlers'
 import type { RefundPlan } from './refund-plan'
 
 interface RefundNotice {
@@ -80,6 +80,13 @@ function renderNotice(
   }
 }
 
+function getLinkPath({ items }: RefundPlan): string {
+  const canceledLine = items.find(item => item.cancelsLine)?.line
+  const canceledListPath =
+    canceledLine && getLineHandler(canceledLine.kind).canceledListPath
+  return canceledListPath ?? getLinesDetailPath(items.map(item => item.line))
+}
+
 export function notifyRefund(
   context: Context,
   notice: RefundNotice,
@@ -87,7 +94,7 @@ export function notifyRefund(
   return notifyCustomer(context, {
     customerId: notice.refund.customerId,
     category: 'refund',
-    linkPath: getLinesDetailPath(notice.plan.items.map(item => item.line)),
+    linkPath: getLinkPath(notice.plan),
     renderContent: (translate, language) =>
       renderNotice(notice, translate, language),
   })

@@ -188,3 +188,13 @@ describe('refusals', () => {
     })
   })
 })
+
+it("links a canceled lesson's notification to the canceled bookings", async () => {
+  const { lines } = await purchaseLessons([30_000])
+
+  await cancelLines(customer, lines)
+
+  expect(
+    await selectRows(app, 'notification', { category: 'refund' }),
+  ).toMatchObject([{ linkPath: '/myPage/class/list?tab=canceled' }])
+})

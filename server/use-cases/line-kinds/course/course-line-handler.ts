@@ -25,6 +25,7 @@ export const courseLineHandler: LineHandler<SelectionOf<'course'>> = {
   quoteLine: quoteCourseLine,
   quoteRefund: quoteCourseRefund,
   getDetailPath: () => '/myPage/class/list',
+  canceledListPath: '/myPage/class/list?tab=canceled',
 
   async listLockTargets(context, { courseId }) {
     const lessonIds = await listCourseLessonIds(context, courseId)

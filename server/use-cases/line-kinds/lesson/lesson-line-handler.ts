@@ -16,6 +16,7 @@ export const lessonLineHandler: LineHandler<SelectionOf<'lesson'>> = {
   quoteLine: quoteLessonLine,
   quoteRefund: quoteLessonRefund,
   getDetailPath: () => '/myPage/class/list',
+  canceledListPath: '/myPage/class/list?tab=canceled',
 
   async listLockTargets(_context, { lessonId }) {
     return [{ table: 'lesson', id: lessonId }]

@@ -12,6 +12,7 @@ export const rentalLineHandler: LineHandler<SelectionOf<'rental'>> = {
   quoteLine: quoteRentalLine,
   quoteRefund: quoteRentalRefund,
   getDetailPath: () => '/myPage/rental/list',
+  canceledListPath: '/myPage/rental/list?tab=canceled',
   releaseLine: (context, line) => cancelRental(context, line.id),
 
   async listLockTargets(_context, { studioId }) {
