@@ -57,3 +57,19 @@ test('the fail page of a replaced order points to the newer order', async ({
 
   await expect(page.getByText('This was an earlier order.')).toBeVisible()
 })
+
+test('a fail page from the back-forward cache shows a later success', async ({
+  page,
+}) => {
+  await payInWindow(page, 'Decline')
+  // Playwright disables the cache, so a second tab pays while this one keeps its state.
+  const otherPage = await page.context().newPage()
+  await openPage(otherPage, page.url())
+  await payInWindow(otherPage)
+
+  await page.evaluate(() =>
+    dispatchEvent(new PageTransitionEvent('pageshow', { persisted: true })),
+  )
+
+  await expect(page).toHaveURL(/kicc\/success/)
+})

@@ -1,5 +1,6 @@
 export { useGetOrderQuery } from './api/order-api'
 export { readLastCheckout, saveLastCheckout } from './lib/last-checkout'
+export { useReloadOnRestore } from './lib/use-reload-on-restore'
 export { FulfillmentBadges } from './ui/fulfillment-badges'
 export { LineItem } from './ui/line-item'
 export { OrderAmountRows } from './ui/order-amount-rows'

@@ -1,7 +1,11 @@
 import { skipToken } from '@reduxjs/toolkit/query'
-import { useEffect, useState } from 'react'
+import { useState } from 'react'
 
-import { readLastCheckout, useGetOrderQuery } from '@/entities/order'
+import {
+  readLastCheckout,
+  useGetOrderQuery,
+  useReloadOnRestore,
+} from '@/entities/order'
 import type { OrderDetail } from '@contracts/order/order-types'
 
 interface LastCheckoutState {
@@ -16,11 +20,6 @@ function isOrderPaid(order: OrderDetail | undefined): boolean {
   return order?.status === 'paid' && order.lines.some(line => !line.isCanceled)
 }
 
-/** A page from the back-forward cache has the quote and the state from before the payment. */
-function reloadRestoredPage(event: PageTransitionEvent): void {
-  if (event.persisted) location.reload()
-}
-
 /** Loads the order that this tab last submitted, if it did so from the checkout at `url`. */
 export function useLastCheckout(url: string): LastCheckoutState {
   const [lastCheckout] = useState(() => {
@@ -32,11 +31,7 @@ export function useLastCheckout(url: string): LastCheckoutState {
     isFetching,
     refetch,
   } = useGetOrderQuery(lastCheckout?.orderId ?? skipToken)
-
-  useEffect(() => {
-    window.addEventListener('pageshow', reloadRestoredPage)
-    return () => window.removeEventListener('pageshow', reloadRestoredPage)
-  }, [])
+  useReloadOnRestore()
 
   return {
     paidOrder: isOrderPaid(order) ? order : undefined,

@@ -2,7 +2,7 @@ import { Timer } from 'lucide-react'
 import type { ReactNode } from 'react'
 import { useTranslation } from 'react-i18next'
 
-import { readLastCheckout } from '@/entities/order'
+import { readLastCheckout, useReloadOnRestore } from '@/entities/order'
 import { BOOKINGS_PATH, DeskHoldOffer } from '@/features/hold-at-desk'
 import { formatCountdown, useCountdown } from '@/shared/lib/use-countdown'
 import { Redirect, useNavigation } from '@/shared/navigation'
@@ -23,6 +23,7 @@ export const PaymentFailure = ({ result }: PaymentFailureProps): ReactNode => {
   const { t } = useTranslation(['payment', 'order', 'common'])
   const [retryPayment, { isLoading }] = useRetryPaymentMutation()
   const { leaveApp, isNavigating } = useNavigation()
+  useReloadOnRestore()
   const remainingSeconds = useCountdown(result.holdRemainingSeconds ?? 0)
   const canRetry = remainingSeconds > 0
   const checkout = readLastCheckout()
