@@ -51,3 +51,16 @@ test('a customer holds a seat at checkout and gives it up', async ({
 
   await expect(page.getByRole('link', { name: 'View timetable' })).toBeVisible()
 })
+
+test('the check-in page shows a seat that awaits payment', async ({
+  app,
+  page,
+}) => {
+  await openCheckout(app, page, 'Noah Arriving')
+  await page.getByRole('button', { name: 'Pay at the desk' }).click()
+  await page.waitForURL('/myPage/class/list')
+
+  await openPage(page, '/checkIn/class')
+
+  await expect(page.getByText(/Pay at the front desk by/)).toBeVisible()
+})

@@ -3,6 +3,7 @@
 import type { ReactNode } from 'react'
 
 import { useListCheckInCodesQuery } from '@/entities/attendance'
+import { DeskHoldCards } from '@/features/hold-at-desk'
 import { usePolledQuery } from '@/shared/api'
 import { PageContainer } from '@/shared/ui/page-container'
 import { QueryBoundary } from '@/shared/ui/query-boundary'
@@ -30,9 +31,13 @@ export const CheckInPage = (): ReactNode => {
         <QueryBoundary query={codesQuery}>
           {({ todayCodes, laterCode }) => (
             <>
-              {todayCodes.length === 0 && (
-                <NoLessonCard nextLesson={laterCode?.lesson} />
-              )}
+              <DeskHoldCards
+                fallback={
+                  todayCodes.length === 0 && (
+                    <NoLessonCard nextLesson={laterCode?.lesson} />
+                  )
+                }
+              />
               {[
                 ...todayCodes.filter(isActive),
                 ...todayCodes.filter(code => !isActive(code)),
