@@ -12,10 +12,12 @@ import {
   addSaleItem,
   addWalkIn,
   getScanResult,
+  pickCustomer,
   recordPayment,
+  scanAtDesk,
   sellAtDesk,
 } from './support/admin-desk-actions'
-import { expect, test } from './support/fixtures'
+import { expect, test, VIEWPORTS } from './support/fixtures'
 import { openPage, signInNewCustomer } from './support/page-actions'
 
 const catalogueRows = []
@@ -36,6 +38,26 @@ async function insertNamedLesson(app, title, startsAt) {
   const lesson = await insertLesson(app, { danceClass, startsAt })
   catalogueRows.push(['danceClass', danceClass])
   return { danceClass, date: getBusinessDate(lesson.startsAt) }
+}
+
+async function insertCustomerWithPointCode(app) {
+  const customer = await insertCustomer(app)
+  await grantPoints(app, customer, 5_000)
+  const { code } = await createDeskCode(app.services, customer.id, 3_000)
+  return { customer, code }
+}
+
+async function applyPointCode(page, code) {
+  await page.getByRole('button', { name: 'Scan point code' }).click()
+  await page.getByLabel('Code number').fill(code)
+  await page.keyboard.press('Enter')
+  await expect(page.getByText(/^-3,000/)).toBeVisible()
+}
+
+/** Needs the desktop viewport, which shows the side navigation. */
+async function openMenuPage(page, name, url) {
+  await page.getByRole('link', { name, exact: true }).click()
+  await expect(page).toHaveURL(url)
 }
 
 test('a cash sale to a walk-in reaches the receipt and the closing', async ({
@@ -103,22 +125,76 @@ test.describe('staff', () => {
     app,
     page,
   }) => {
-    const customer = await insertCustomer(app)
+    const { customer, code } = await insertCustomerWithPointCode(app)
     await insertCoupon(app, customer, { discountValue: 2_000 })
-    await grantPoints(app, customer, 5_000)
-    const { code } = await createDeskCode(app.services, customer.id, 3_000)
     await openPage(page, `/admin/sales?customerId=${customer.id}`)
     await addSaleItem(page, { tabName: 'Products', title: 'Tumbler' })
 
     await page.getByLabel('Coupon').selectOption({ index: 1 })
-    await page.getByRole('button', { name: 'Scan point code' }).click()
-    await page.getByLabel('Code number').fill(code)
-    await page.keyboard.press('Enter')
-    await expect(page.getByText(/^-3,000/)).toBeVisible()
+    await applyPointCode(page, code)
     await page.reload()
     await recordPayment(page)
 
     await expect(page.getByRole('main')).toContainText(/-₩2,000.*-3,000/)
+  })
+
+  test('start a sale from a point code that stays out of the URL', async ({
+    app,
+    page,
+  }) => {
+    const { customer, code } = await insertCustomerWithPointCode(app)
+    await scanAtDesk(page, code)
+
+    await page.getByRole('link', { name: 'Start a sale' }).click()
+    await addSaleItem(page, { tabName: 'Products', title: 'Tumbler' })
+
+    await expect(page.getByText(/^-3,000/)).toBeVisible()
+    await expect(page).toHaveURL(
+      `/admin/sales?customerId=${customer.id}&kind=product`,
+    )
+  })
+
+  test("drop a point code when going back to another customer's sale", async ({
+    app,
+    page,
+  }) => {
+    const otherCustomer = await insertCustomer(app, { name: 'Iris Cho' })
+    await grantPoints(app, otherCustomer, 5_000)
+    const { customer, code } = await insertCustomerWithPointCode(app)
+    await page.setViewportSize(VIEWPORTS.desktop)
+    await openPage(page, `/admin/sales?customerId=${otherCustomer.id}`)
+    await openMenuPage(page, 'Desk sale', '/admin/sales')
+    await addSaleItem(page, { tabName: 'Products', title: 'Tumbler' })
+    await pickCustomer(page, customer.loginId)
+    await applyPointCode(page, code)
+
+    await page.goBack()
+
+    await expect(page.getByText('Iris Cho')).toBeVisible()
+    await expect(
+      page.getByRole('button', { name: 'Record ₩24,000' }),
+    ).toBeEnabled()
+  })
+
+  test('can scan again at once when a point code has expired', async ({
+    app,
+    page,
+  }) => {
+    const { customer, code } = await insertCustomerWithPointCode(app)
+    await openPage(page, `/admin/sales?customerId=${customer.id}`)
+    await addSaleItem(page, { tabName: 'Products', title: 'Tumbler' })
+    await applyPointCode(page, code)
+
+    await app.database
+      .updateTable('pointDeskCode')
+      .set({ expiresAt: new Date(0) })
+      .where('code', '=', code)
+      .execute()
+    await page.reload()
+
+    await expect(
+      page.getByRole('button', { name: 'Scan point code' }),
+    ).toBeVisible()
   })
 
   test('keep a cart across a reload, but not after its sale', async ({

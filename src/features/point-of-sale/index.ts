@@ -1,3 +1,11 @@
+export {
+  createCartState,
+  deleteCartState,
+  loadCartState,
+  saveCartState,
+  type CartEntry,
+  type CartState,
+} from './model/cart-storage'
 export { CustomerHeading } from './ui/customer-heading'
 export { DeskHoldRow } from './ui/desk-hold-row'
 export { DeskPaymentForm } from './ui/desk-payment-form'

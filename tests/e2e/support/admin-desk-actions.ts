@@ -9,7 +9,7 @@ export async function addWalkIn(page, name) {
   await expect(page).toHaveURL(/customerId=/)
 }
 
-async function pickCustomer(page, keyword) {
+export async function pickCustomer(page, keyword) {
   await page
     .getByRole('searchbox', { name: /last 4 phone digits/ })
     .fill(keyword)

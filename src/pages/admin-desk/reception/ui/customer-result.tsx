@@ -4,7 +4,9 @@ import { useTranslation } from 'react-i18next'
 import {
   CustomerHeading,
   DeskHoldRow,
+  loadCartState,
   PickupRow,
+  saveCartState,
 } from '@/features/point-of-sale'
 import { getStaffCustomerUrl } from '@/shared/admin'
 import { buildUrl } from '@/shared/lib/build-url'
@@ -27,6 +29,12 @@ export const CustomerResult = ({
   pointUse,
 }: CustomerResultProps): ReactNode => {
   const { t } = useTranslation('adminDesk')
+
+  const savePointCode = (): void => {
+    if (pointUse)
+      saveCartState({ ...loadCartState(customerId), pointCode: pointUse.code })
+  }
+
   return (
     <RecordLoader<DeskCustomer> path={`/desk/customers/${customerId}`}>
       {customer => (
@@ -57,10 +65,8 @@ export const CustomerResult = ({
               {t('customer.openRecord')}
             </ButtonLink>
             <ButtonLink
-              href={buildUrl('/admin/sales', {
-                customerId,
-                pointCode: pointUse?.code,
-              })}
+              href={buildUrl('/admin/sales', { customerId })}
+              onClick={savePointCode}
             >
               {t('customer.startSale')}
             </ButtonLink>

@@ -1,15 +1,14 @@
 import { useState } from 'react'
 
-import type { SaleItem } from '@contracts/point-of-sale/desk-sale'
-import type { DeskSelection } from '@contracts/point-of-sale/desk-sale-schema'
-
 import {
   createCartState,
   loadCartState,
   saveCartState,
   type CartEntry,
   type CartState,
-} from './cart-storage'
+} from '@/features/point-of-sale'
+import type { SaleItem } from '@contracts/point-of-sale/desk-sale'
+import type { DeskSelection } from '@contracts/point-of-sale/desk-sale-schema'
 
 export interface Cart extends CartState {
   /** One selection per unit. */
@@ -20,7 +19,7 @@ export interface Cart extends CartState {
   /** A `quantity` of 0 removes the entry. */
   setQuantity(entry: CartEntry, quantity: number): void
   setCouponId(couponId?: number): void
-  /** Keeps the items, without the previous customer's tickets and coupon. */
+  setPointCode(pointCode?: string): void
   changeCustomer(customerId?: number): void
 }
 
@@ -45,20 +44,32 @@ export function getMaxQuantity({
   return selection.kind === 'product' && remainingCount ? remainingCount : 1
 }
 
+/** Keeps the items, without another customer's tickets, coupon and point code. */
+function assignCustomer(state: CartState, customerId?: number): CartState {
+  if (state.customerId === customerId) return state
+  return {
+    customerId,
+    entries: state.entries.map(({ item, quantity }) => ({ item, quantity })),
+    idempotencyKey: state.idempotencyKey,
+  }
+}
+
 export function useCart(customerId?: number): Cart {
-  const [state, setState] = useState(() => loadCartState(customerId))
+  const [savedState, setSavedState] = useState(() => loadCartState(customerId))
+  // A link or the back button changes `customerId` without `changeCustomer`.
+  const state = assignCustomer(savedState, customerId)
   const { entries } = state
 
   const updateState = (nextState: CartState): void => {
-    setState(nextState)
+    setSavedState(nextState)
     saveCartState(nextState)
   }
 
   const setEntries = (nextEntries: CartEntry[]): void =>
     updateState(
       nextEntries.length > 0
-        ? { ...state, customerId, entries: nextEntries }
-        : createCartState(customerId),
+        ? { ...state, entries: nextEntries }
+        : { ...createCartState(customerId), pointCode: state.pointCode },
     )
 
   const updateEntry = (target: CartEntry, changes: Partial<CartEntry>): void =>
@@ -83,12 +94,8 @@ export function useCart(customerId?: number): Cart {
     },
     setQuantity: (entry, quantity) => updateEntry(entry, { quantity }),
     setCouponId: couponId => updateState({ ...state, couponId }),
+    setPointCode: pointCode => updateState({ ...state, pointCode }),
     changeCustomer: nextCustomerId =>
-      updateState(
-        createCartState(
-          nextCustomerId,
-          entries.map(({ item, quantity }) => ({ item, quantity })),
-        ),
-      ),
+      updateState(assignCustomer(state, nextCustomerId)),
   }
 }

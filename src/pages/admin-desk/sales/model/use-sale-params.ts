@@ -15,7 +15,6 @@ interface SaleParams {
   kind: (typeof ITEM_KINDS)[number]
   date: string
   customerId?: number
-  pointCode?: string
   updateParams(changes: QueryParams): void
 }
 
@@ -29,7 +28,6 @@ export function useSaleParams(): SaleParams {
       dateSchema.safeParse(searchParams.get('date')).data ??
       getBusinessDate(new Date()),
     customerId: readIds(searchParams, 'customerId')[0],
-    pointCode: searchParams.get('pointCode') ?? undefined,
     updateParams: updateSearchParams,
   }
 }

@@ -10,11 +10,19 @@ import { Button } from '@/shared/ui/button'
 import type { ResolvedDeskCode } from '@contracts/point/point-types'
 
 import { POINT_CODE_LOOKUP_PATH } from '../api/point-code-path'
-import { useSaleParams } from '../model/use-sale-params'
 
-export const PointCodeButton = (): ReactNode => {
+interface PointCodeButtonProps {
+  customerId: number
+  isApplied: boolean
+  onChange(pointCode?: string): void
+}
+
+export const PointCodeButton = ({
+  customerId,
+  isApplied,
+  onChange,
+}: PointCodeButtonProps): ReactNode => {
   const { t } = useTranslation(['adminDesk', 'point'])
-  const { customerId, pointCode, updateParams } = useSaleParams()
   const [requestPreview] = useStaffPreview<ResolvedDeskCode>()
   const { openDialog, closeDialog } = useDialog()
   const { showToast } = useToast()
@@ -27,7 +35,7 @@ export const PointCodeButton = (): ReactNode => {
     if (owner.customerId !== customerId)
       return showToast('warning', t('point:errors.deskCodeForeign'))
     closeDialog()
-    updateParams({ pointCode: code })
+    onChange(code)
   }
 
   const openScanner = (): void =>
@@ -41,12 +49,8 @@ export const PointCodeButton = (): ReactNode => {
       ),
     })
 
-  return pointCode ? (
-    <Button
-      variant='secondary'
-      size='medium'
-      onClick={() => updateParams({ pointCode: undefined })}
-    >
+  return isApplied ? (
+    <Button variant='secondary' size='medium' onClick={() => onChange()}>
       {t('sale.removePoints')}
     </Button>
   ) : (

@@ -2,7 +2,7 @@ import { type ReactNode } from 'react'
 import { useTranslation } from 'react-i18next'
 
 import { OrderAmountRows } from '@/entities/order'
-import { DeskPaymentForm } from '@/features/point-of-sale'
+import { deleteCartState, DeskPaymentForm } from '@/features/point-of-sale'
 import { useStaffChange, useStaffPreviewQuery } from '@/shared/admin'
 import { isApiFailure } from '@/shared/api'
 import { useNavigation } from '@/shared/navigation'
@@ -16,9 +16,7 @@ import type { DeskPayment } from '@contracts/point-of-sale/desk-payment-schema'
 import type { ResolvedDeskCode } from '@contracts/point/point-types'
 
 import { POINT_CODE_LOOKUP_PATH } from '../api/point-code-path'
-import { deleteCartState } from '../model/cart-storage'
 import type { Cart } from '../model/use-cart'
-import { useSaleParams } from '../model/use-sale-params'
 import { CouponSelect } from './coupon-select'
 import { PointCodeButton } from './point-code-button'
 
@@ -29,10 +27,10 @@ interface SaleCheckoutProps {
 
 export const SaleCheckout = ({
   customerId,
-  cart: { lines, couponId, idempotencyKey, setCouponId },
+  cart,
 }: SaleCheckoutProps): ReactNode => {
   const { t } = useTranslation('adminDesk')
-  const { pointCode } = useSaleParams()
+  const { lines, couponId, pointCode, idempotencyKey } = cart
   const pointCodeQuery = useStaffPreviewQuery<ResolvedDeskCode>(
     pointCode ? POINT_CODE_LOOKUP_PATH : null,
     { code: pointCode },
@@ -89,9 +87,15 @@ export const SaleCheckout = ({
           <CouponSelect
             coupons={loadedQuote.coupons}
             couponId={couponId}
-            onChange={setCouponId}
+            onChange={cart.setCouponId}
           />
-          {loadedQuote.maxPointAmount > 0 && <PointCodeButton />}
+          {loadedQuote.maxPointAmount > 0 && (
+            <PointCodeButton
+              customerId={customerId}
+              isApplied={Boolean(pointCode) && !pointCodeQuery.error}
+              onChange={cart.setPointCode}
+            />
+          )}
           <DescriptionList aria-live='polite' className='my-1'>
             <OrderAmountRows amounts={loadedQuote} />
           </DescriptionList>

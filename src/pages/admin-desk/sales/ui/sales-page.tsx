@@ -22,7 +22,7 @@ export const SalesPage = (): ReactNode => {
 
   const changeCustomer = (nextCustomerId?: number): void => {
     cart.changeCustomer(nextCustomerId)
-    updateParams({ customerId: nextCustomerId, pointCode: undefined })
+    updateParams({ customerId: nextCustomerId })
   }
 
   return (

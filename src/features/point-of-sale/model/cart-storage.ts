@@ -15,6 +15,8 @@ export interface CartState {
   customerId?: number
   entries: CartEntry[]
   couponId?: number
+  /** It authorizes spending points, so it must stay out of the URL. */
+  pointCode?: string
   /** One key per sale: after a lost response, a reload or another method cannot sell twice. */
   idempotencyKey: string
 }
