@@ -197,6 +197,24 @@ test.describe('staff', () => {
     ).toBeVisible()
   })
 
+  test('resume an interrupted sale by choosing its customer again', async ({
+    app,
+    page,
+  }) => {
+    const customer = await insertCustomer(app)
+    await page.setViewportSize(VIEWPORTS.desktop)
+    await openPage(page, `/admin/sales?customerId=${customer.id}`)
+    await addSaleItem(page, { tabName: 'Products', title: 'Tumbler' })
+
+    await openMenuPage(page, 'Scanner', '/admin/scanner')
+    await openMenuPage(page, 'Desk sale', '/admin/sales')
+    await pickCustomer(page, customer.loginId)
+
+    await expect(
+      page.getByRole('button', { name: 'Record ₩24,000' }),
+    ).toBeVisible()
+  })
+
   test('keep a cart across a reload, but not after its sale', async ({
     page,
   }) => {

@@ -20,6 +20,7 @@ export interface Cart extends CartState {
   setQuantity(entry: CartEntry, quantity: number): void
   setCouponId(couponId?: number): void
   setPointCode(pointCode?: string): void
+  /** An empty cart resumes that customer's unfinished sale. */
   changeCustomer(customerId?: number): void
 }
 
@@ -96,6 +97,10 @@ export function useCart(customerId?: number): Cart {
     setCouponId: couponId => updateState({ ...state, couponId }),
     setPointCode: pointCode => updateState({ ...state, pointCode }),
     changeCustomer: nextCustomerId =>
-      updateState(assignCustomer(state, nextCustomerId)),
+      updateState(
+        entries.length > 0
+          ? assignCustomer(state, nextCustomerId)
+          : loadCartState(nextCustomerId),
+      ),
   }
 }
