@@ -215,6 +215,24 @@ test.describe('staff', () => {
     ).toBeVisible()
   })
 
+  test('keep a cash payment and its receipt number across a reload', async ({
+    app,
+    page,
+  }) => {
+    const customer = await insertCustomer(app)
+    await openPage(page, `/admin/sales?customerId=${customer.id}`)
+    await addSaleItem(page, { tabName: 'Products', title: 'Tumbler' })
+    await page.getByRole('radio', { name: 'Cash' }).check()
+    await page.getByLabel('Cash receipt number').fill('777123456')
+
+    await page.reload()
+    await page.getByRole('button', { name: /^Record ₩/ }).click()
+
+    await expect(page.getByRole('main')).toContainText(
+      /Sale recorded.*777123456/,
+    )
+  })
+
   test('keep a cart across a reload, but not after its sale', async ({
     page,
   }) => {

@@ -1,5 +1,6 @@
 import { nanoid } from '@reduxjs/toolkit'
 
+import type { DeskPayment } from '@contracts/point-of-sale/desk-payment-schema'
 import type { SaleItem } from '@contracts/point-of-sale/desk-sale'
 
 const STORAGE_KEY = 'eightcount:desk-cart'
@@ -17,6 +18,8 @@ export interface CartState {
   couponId?: number
   /** It authorizes spending points, so it must stay out of the URL. */
   pointCode?: string
+  /** The payment form's input, not yet validated. */
+  paymentDraft?: DeskPayment
   /** One key per sale: after a lost response, a reload or another method cannot sell twice. */
   idempotencyKey: string
 }

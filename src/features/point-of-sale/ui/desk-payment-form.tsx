@@ -1,4 +1,4 @@
-import type { ReactNode } from 'react'
+import { useEffect, type ReactNode } from 'react'
 import { useWatch } from 'react-hook-form'
 import { useTranslation } from 'react-i18next'
 
@@ -16,21 +16,31 @@ import {
 interface DeskPaymentFormProps {
   amount: number
   isReady?: boolean
+  initialValues?: DeskPayment
+  onChange?(values: DeskPayment): void
   onSubmit(payment: DeskPayment): Promise<unknown>
 }
 
 export const DeskPaymentForm = ({
   amount,
   isReady = true,
+  initialValues = { method: 'terminal', cashReceiptNumber: '' },
+  onChange,
   onSubmit,
 }: DeskPaymentFormProps): ReactNode => {
   const { t } = useTranslation('adminDesk')
   const language = useLanguage()
-  const form = useZodForm(deskPaymentSchema, {
-    method: 'terminal',
-    cashReceiptNumber: '',
-  })
+  const form = useZodForm(deskPaymentSchema, initialValues)
   const selectedMethod = useWatch({ control: form.control, name: 'method' })
+
+  useEffect(
+    () =>
+      form.subscribe({
+        formState: { values: true },
+        callback: ({ values }) => onChange?.(values),
+      }),
+    [form, onChange],
+  )
 
   return (
     <Form form={form} onSubmit={onSubmit} className='gap-3'>
@@ -45,7 +55,8 @@ export const DeskPaymentForm = ({
             value={method}
             className='justify-center px-1 font-semibold'
             {...form.register('method', {
-              onChange: () => form.resetField('cashReceiptNumber'),
+              onChange: () =>
+                form.resetField('cashReceiptNumber', { defaultValue: '' }),
             })}
           >
             {t(`methods.${method}`)}

@@ -7,6 +7,7 @@ import {
   type CartEntry,
   type CartState,
 } from '@/features/point-of-sale'
+import type { DeskPayment } from '@contracts/point-of-sale/desk-payment-schema'
 import type { SaleItem } from '@contracts/point-of-sale/desk-sale'
 import type { DeskSelection } from '@contracts/point-of-sale/desk-sale-schema'
 
@@ -20,6 +21,7 @@ export interface Cart extends CartState {
   setQuantity(entry: CartEntry, quantity: number): void
   setCouponId(couponId?: number): void
   setPointCode(pointCode?: string): void
+  setPaymentDraft(paymentDraft: DeskPayment): void
   /** An empty cart resumes that customer's unfinished sale. */
   changeCustomer(customerId?: number): void
 }
@@ -96,6 +98,7 @@ export function useCart(customerId?: number): Cart {
     setQuantity: (entry, quantity) => updateEntry(entry, { quantity }),
     setCouponId: couponId => updateState({ ...state, couponId }),
     setPointCode: pointCode => updateState({ ...state, pointCode }),
+    setPaymentDraft: paymentDraft => updateState({ ...state, paymentDraft }),
     changeCustomer: nextCustomerId =>
       updateState(
         entries.length > 0

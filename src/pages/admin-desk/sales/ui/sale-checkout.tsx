@@ -103,6 +103,8 @@ export const SaleCheckout = ({
             <DeskPaymentForm
               amount={loadedQuote.totalAmount}
               isReady={!isFetching}
+              initialValues={cart.paymentDraft}
+              onChange={cart.setPaymentDraft}
               onSubmit={submitSale}
             />
           ) : (
