@@ -1,10 +1,10 @@
 import { deliverParcel, requestDropOff } from '@dev/seed/shop-actions'
 import { selectRows } from '@tests/factories/rows'
 
-import { scanAtDesk } from './support/admin-desk-actions'
+import { getScanResult, scanAtDesk } from './support/admin-desk-actions'
 import { expect } from './support/fixtures'
 import { setUpBookedLesson } from './support/lesson-setup'
-import { signInNewCustomer } from './support/page-actions'
+import { openPage, signInNewCustomer } from './support/page-actions'
 import { test } from './support/shop-fixture'
 
 async function scanAsStaff(app, page, code) {
@@ -19,6 +19,22 @@ test('a booking code checks the customer in', async ({ app, page }) => {
   const result = await scanAsStaff(app, page, booking.checkInCode)
 
   await expect(result).toContainText('Checked in at')
+})
+
+test('a USB scan works while the member search has the focus', async ({
+  app,
+  page,
+}) => {
+  const { lesson } = await setUpBookedLesson(app, 20)
+  const [booking] = await selectRows(app, 'booking', { lessonId: lesson.id })
+  await signInNewCustomer(app, page, { role: 'STAFF' })
+  await openPage(page, '/admin/scanner')
+  await page.getByRole('searchbox').fill('9876')
+
+  await page.keyboard.type(booking.checkInCode)
+  await page.keyboard.press('Enter')
+
+  await expect(getScanResult(page)).toContainText('Checked in at')
 })
 
 test('a pickup code leads to the handover', async ({ app, page, shop }) => {

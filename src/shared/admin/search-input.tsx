@@ -1,5 +1,5 @@
 import { Search } from 'lucide-react'
-import type { ReactNode } from 'react'
+import type { KeyboardEvent, ReactNode } from 'react'
 
 import { MAX_KEYWORD_LENGTH } from '@contracts/search/search-limits'
 
@@ -10,6 +10,7 @@ interface SearchInputProps {
   label: string
   value: string
   onChange(value: string): void
+  onKeyDown?(event: KeyboardEvent): void
 }
 
 /** The field of a search that runs while staff type. */
@@ -17,6 +18,7 @@ export const SearchInput = ({
   label,
   value,
   onChange,
+  onKeyDown,
 }: SearchInputProps): ReactNode => (
   <div className='relative flex items-center'>
     <Search className='pointer-events-none absolute left-3 size-5 text-muted' />
@@ -28,6 +30,7 @@ export const SearchInput = ({
       maxLength={MAX_KEYWORD_LENGTH}
       value={value}
       onChange={event => onChange(event.target.value)}
+      onKeyDown={onKeyDown}
       className='text-ellipsis pl-10'
     />
   </div>

@@ -4,7 +4,7 @@ import { useEffect, useEffectEvent, useState, type ReactNode } from 'react'
 import { useTranslation } from 'react-i18next'
 
 import { CustomerPicker } from '@/features/pick-customer'
-import { AdminPage, useStaffChange } from '@/shared/admin'
+import { AdminPage, ignoreApiFailure, useStaffChange } from '@/shared/admin'
 import { isApiFailure } from '@/shared/api'
 import { cn } from '@/shared/lib/class-names'
 import { useLocation } from '@/shared/navigation'
@@ -81,6 +81,7 @@ export const ScannerPage = (): ReactNode => {
           <Card title={t('scanner.lookupTitle')}>
             <CustomerPicker
               key={recordIds.customerId}
+              onScan={code => submitCode(code).catch(ignoreApiFailure)}
               onSelect={({ id }) => selectCustomer(id)}
             />
           </Card>
