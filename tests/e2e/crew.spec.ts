@@ -104,6 +104,22 @@ test('an attendee plays and downloads the video that the instructor uploads', as
   )
 })
 
+test("staff upload a video from the console's roster", async ({
+  app,
+  page,
+}) => {
+  const { lesson } = await setUpAttendedLesson(app)
+  await signInNewCustomer(app, page, { role: 'STAFF' })
+  await openPage(page, `/admin/timetable/${lesson.id}/roster`)
+
+  await page.getByLabel('Video files').setInputFiles(VIDEO_PATH)
+  await page.getByRole('button', { name: 'Save videos' }).click()
+
+  await expect
+    .poll(() => selectRows(app, 'lessonVideo', { lessonId: lesson.id }))
+    .toHaveLength(1)
+})
+
 test('a customer applies to the crew and is approved', async ({
   app,
   page,

@@ -7,6 +7,8 @@ import type {
 } from '@contracts/attendance/attendance'
 import type { CheckInRequest } from '@contracts/attendance/attendance-schema'
 import type { Roster } from '@contracts/crew/crew-lesson'
+import type { FileSummary } from '@contracts/file/file-summary'
+import type { LessonVideosInput } from '@contracts/video/lesson-videos-schema'
 
 const CREW_URL = '/api/v1/auth/crew'
 
@@ -40,6 +42,21 @@ const rosterApi = baseApi
         }),
         invalidatesTags: ['Roster'],
       }),
+      listLessonVideos: build.query<FileSummary[], number>({
+        query: lessonId => `${CREW_URL}/lessons/${lessonId}/videos`,
+        // The form reads its default values once, so they must not come from the cache.
+        keepUnusedDataFor: 0,
+      }),
+      saveLessonVideos: build.mutation<
+        null,
+        LessonVideosInput & { lessonId: number }
+      >({
+        query: ({ lessonId, ...data }) => ({
+          url: `${CREW_URL}/lessons/${lessonId}/videos`,
+          method: 'PUT',
+          data,
+        }),
+      }),
     }),
   })
 
@@ -47,6 +64,8 @@ export const {
   useCheckInByCodeMutation,
   useMarkAttendanceMutation,
   useReleaseSeatMutation,
+  useListLessonVideosQuery,
+  useSaveLessonVideosMutation,
 } = rosterApi
 
 /** Loads a lesson's roster and keeps it current. */

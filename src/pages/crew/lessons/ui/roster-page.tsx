@@ -4,10 +4,9 @@ import type { ReactNode } from 'react'
 
 import { AttendanceBadge } from '@/entities/attendance'
 import { SummaryLayout } from '@/shared/ui/summary-layout'
-import { RosterCard } from '@/widgets/roster'
+import { RosterCard, VideoUploadCard } from '@/widgets/roster'
 
 import { LessonLayout } from './lesson-layout'
-import { VideoUploadCard } from './video-upload-card'
 
 export const RosterPage = (): ReactNode => (
   <LessonLayout>

@@ -10,6 +10,7 @@ import {
   AttendancePanel,
   CrewLessonHeading,
   useRosterQuery,
+  VideoUploadCard,
 } from '@/widgets/roster'
 
 import { useTimetableTranslation } from '../../model/use-timetable-translation'
@@ -28,6 +29,9 @@ export const StaffRosterPage = (): ReactNode => {
               <CrewLessonHeading lesson={roster.lesson} />
             </Card>
             <AttendancePanel roster={roster} />
+            <div className='print:hidden'>
+              <VideoUploadCard lessonId={id} />
+            </div>
           </>
         )}
       </QueryBoundary>

@@ -18,7 +18,7 @@ import {
 import {
   useListLessonVideosQuery,
   useSaveLessonVideosMutation,
-} from '../api/crew-api'
+} from '../api/roster-api'
 
 interface VideoUploadCardProps {
   lessonId: number
