@@ -39,6 +39,28 @@ test('a typed and a scanned voucher add to the balance', async ({
   await expect(page.getByRole('main')).toContainText('Available points7,000P')
 })
 
+test('a scan keeps a digit that is typed as its page appears', async ({
+  page,
+}) => {
+  await openPage(page, '/myPage/point')
+  await expect(page.getByRole('link', { name: 'Scan code' })).toBeVisible()
+  // An observer runs between React's commit and its passive effects, which Playwright's keys cannot.
+  await page.evaluate(() => {
+    new MutationObserver((_records, observer) => {
+      if (!document.querySelector('input[inputmode=numeric]')) return
+      observer.disconnect()
+      document.dispatchEvent(new KeyboardEvent('keydown', { key: '1' }))
+      document.execCommand('insertText', false, '1')
+    }).observe(document.body, { childList: true, subtree: true })
+  })
+  await page.getByRole('link', { name: 'Scan code' }).click()
+  await expect(page.getByLabel('Code number')).toHaveValue('1')
+
+  await page.keyboard.type('234')
+
+  await expect(page.getByLabel('Code number')).toHaveValue('1234')
+})
+
 test('a popover explains pending points', async ({ page }) => {
   await openPage(page, '/myPage/point')
 
