@@ -2,6 +2,11 @@ import { addDays } from 'date-fns'
 
 import { RECORD_TYPE_NAMES } from '@contracts/records/stored-record'
 import { insertDanceClass, insertLesson } from '@tests/factories/class-factory'
+import {
+  insertProduct,
+  insertProductCategory,
+  insertProductVariant,
+} from '@tests/factories/product-factory'
 import { selectRows } from '@tests/factories/rows'
 
 import {
@@ -138,6 +143,35 @@ test('keeps both changes after a stale edit', async ({
   expect(await selectRows(app, 'danceClass', { id })).toMatchObject([
     { title: { ko: '새 제목' }, price: 35_000, minAge: 14, version: 3 },
   ])
+})
+
+test('keeps changes to two variants after a stale edit', async ({
+  app,
+  page,
+  context,
+}) => {
+  const archivedAt = new Date()
+  const category = await insertProductCategory(app, { archivedAt })
+  const product = await insertProduct(app, {
+    categoryId: category.id,
+    archivedAt,
+  })
+  for (const size of ['M', 'L'])
+    await insertProductVariant(app, { product, size })
+  await openPage(page, `/admin/products/${product.id}`)
+  await page.getByLabel('Price (₩)').first().fill('21000')
+  const otherPage = await context.newPage()
+  await openPage(otherPage, page.url())
+  await otherPage.getByLabel('Price (₩)').last().fill('22000')
+  await saveRecord(otherPage)
+
+  await clickSave(page)
+  await page.getByRole('button', { name: 'Load their changes' }).click()
+  await saveRecord(page)
+
+  expect(
+    await selectRows(app, 'productVariant', { productId: product.id }),
+  ).toMatchObject([{ price: 21_000 }, { price: 22_000 }])
 })
 
 test('creates a course of the chosen lessons', async ({ app, page }) => {

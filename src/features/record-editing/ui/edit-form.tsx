@@ -12,6 +12,8 @@ import { useToast } from '@/shared/toast'
 import { Button } from '@/shared/ui/button'
 import { Callout } from '@/shared/ui/callout'
 
+import { mergeEdits } from '../model/merge-edits'
+
 interface EditFormProps {
   schema: ZodType<FieldValues, FieldValues>
   /** With the `version` of what is edited, unless it is new. */
@@ -35,7 +37,7 @@ export const EditForm = ({
   const { t } = useTranslation(['adminRecord', 'admin'])
   const { showToast } = useToast()
   const form = useZodForm(schema, initialValues)
-  const { dirtyFields } = form.formState
+  const { defaultValues, dirtyFields } = form.formState
   const [isStale, setIsStale] = useState(false)
   useLeaveGuard(hasEdit(dirtyFields))
 
@@ -57,9 +59,12 @@ export const EditForm = ({
     // The API client reports a failure.
     const latestValues = await loadLatestValues?.().catch(() => undefined)
     if (!latestValues) return
-    const editedEntries = Object.entries(form.getValues()).filter(([name]) =>
-      hasEdit(dirtyFields[name]),
-    )
+    const editedEntries = Object.entries(form.getValues())
+      .filter(([name]) => hasEdit(dirtyFields[name]))
+      .map(([name, value]) => [
+        name,
+        mergeEdits(defaultValues?.[name], value, latestValues[name]),
+      ])
     form.reset(latestValues)
     form.reset(
       { ...latestValues, ...Object.fromEntries(editedEntries) },
