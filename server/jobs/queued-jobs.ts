@@ -4,6 +4,7 @@ import type {
   JobPayloads,
 } from '@server/infrastructure/queue/job-payloads'
 import type { Services } from '@server/infrastructure/services'
+import { indexClasses } from '@server/modules/class/index-classes'
 import { writeBlankImage } from '@server/modules/file/blank-image'
 import { deleteFileContent } from '@server/modules/file/delete-files'
 import { reversePayments } from '@server/modules/payment/reverse-payments'
@@ -26,6 +27,7 @@ export const QUEUED_JOBS: QueuedJobs = {
   deleteFileContent,
   expireOrder,
   extendTicketsForClosure,
+  indexClasses,
   rescheduleDeskHolds,
   reversePayments,
   sendMail: sendQueuedMail,

@@ -6,6 +6,7 @@ export interface JobPayloads {
   deleteFileContent: { keys: string[] }
   expireOrder: { customerId: number; orderId: number }
   extendTicketsForClosure: { dates: string[]; staffId: number; reason: string }
+  indexClasses: Record<string, never>
   rescheduleDeskHolds: { lessonId: number }
   reversePayments: Record<string, never>
   sendMail: QueuedMail

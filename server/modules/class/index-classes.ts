@@ -11,7 +11,7 @@ interface IndexScope {
 
 /**
  * Rebuilds the search columns of the classes in scope, by default all of them.
- * Call it in the transaction that changes a title, a genre or an instructor.
+ * Call it in the transaction that changes a title, genre, level or instructor.
  */
 export async function indexClasses(
   { database, i18n }: Pick<Context, 'database' | 'i18n'>,
@@ -24,6 +24,7 @@ export async function indexClasses(
       'danceClass.id',
       'danceClass.title',
       'danceClass.genre',
+      'danceClass.level',
       'instructor.name',
     ])
   if (classId) query = query.where('danceClass.id', '=', classId)
@@ -33,9 +34,12 @@ export async function indexClasses(
     const genreNames = buildLocalizedText(language =>
       createTranslate(i18n, language)(`class:genreSearchTerms.${row.genre}`),
     )
+    const levelName = buildLocalizedText(language =>
+      createTranslate(i18n, language)(`class:levels.${row.level}`),
+    )
     return {
       id: row.id,
-      ...buildSearchDocument([row.title, genreNames, row.name]),
+      ...buildSearchDocument([row.title, genreNames, levelName, row.name]),
     }
   })
   await saveSearchDocuments(database, 'danceClass', documents)

@@ -7,6 +7,7 @@ import {
   insertInstructor,
 } from '@tests/factories/class-factory'
 
+import { runMigration } from '../content/text-migrations'
 import { setUpTestApp } from '../support/test-app'
 
 const app = setUpTestApp()
@@ -29,6 +30,7 @@ beforeEach(async () => {
   await insertDanceClass(app, {
     title: { ko: '걸스힙합 베이직', en: "Girls' Hip-hop & R&B 🔥" },
     genre: 'waacking',
+    level: 'beginner',
     instructorId: instructor.id,
   })
   await insertDanceClass(app, {
@@ -49,6 +51,9 @@ it.each([
   ['punctuation', 'r&b'],
   ['the Korean genre', '왁킹'],
   ['the English genre', 'waacking'],
+  ['the Korean level', '힙합 초급'],
+  ['the English level', 'hip hop beginner'],
+  ['the level alone', '초급'],
   ['the Korean instructor name', '유나'],
   ['the English instructor name', 'yuna'],
   ['terms of different fields', '유나 힙합'],
@@ -96,6 +101,18 @@ it('finds a renamed instructor after reindexing', async () => {
   await indexClasses(app.services, { instructorId: instructor.id })
 
   expect(await searchTitles('소라')).toEqual(['걸스힙합 베이직'])
+})
+
+it('reindexes stored classes after the level migration', async () => {
+  await app.database
+    .updateTable('danceClass')
+    .set({ searchText: '', searchVector: '' })
+    .execute()
+
+  await runMigration(app, '20270108184000000_class_level_search.sql')
+  await app.runQueuedJobs()
+
+  expect(await searchTitles('초급')).toEqual(['걸스힙합 베이직'])
 })
 
 it('rejects a keyword over 50 characters', async () => {
