@@ -43,6 +43,8 @@ export interface BookingOption {
   price: number
   isBooked: boolean
   waitlistEntry: WaitlistEntry | null
+  /** Names the age limit that excludes the customer from the lesson. */
+  ageRefusal: string | null
   /** Names a booking at the same time. */
   warning: string | null
   ticket: TicketOption | null

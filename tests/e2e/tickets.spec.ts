@@ -52,6 +52,22 @@ test('a ticket holder books from the timetable in two taps', async ({
   await expect(page.getByRole('link', { name: 'Credits 9' })).toBeVisible()
 })
 
+test('the age limit replaces the booking button for an adult', async ({
+  app,
+  page,
+}) => {
+  danceClass = await insertDanceClass(app, { maxAge: 12 })
+  await insertLesson(app, { danceClass })
+  await purchaseTicket(app)
+
+  await openPage(page, `/class/detail/${danceClass.id}`)
+
+  await expect(page.getByText('is for ages 12 and under.')).toBeVisible()
+  await expect(
+    page.getByRole('button', { name: 'For another age group' }),
+  ).toBeDisabled()
+})
+
 test('the choice to pay without a ticket survives a reload', async ({
   app,
   page,

@@ -30,7 +30,7 @@ const AVAILABILITY_REFUSALS = {
 } as const
 
 /** Staff check the age of a walk-in, whose record has no date of birth. */
-function findAgeRefusal({
+function findAgeRefusalKey({
   customerBirthDate,
   startsAt,
   minAge,
@@ -89,7 +89,32 @@ function findRefusalKey(
     currentTime,
     check.channel === 'desk' ? lesson.endsAt : lesson.startsAt,
   )
-  return findAgeRefusal(lesson) ?? AVAILABILITY_REFUSALS[availability]
+  return findAgeRefusalKey(lesson) ?? AVAILABILITY_REFUSALS[availability]
+}
+
+function buildRefusal(
+  messageKey: MessageKey,
+  lesson: LessonForBooking,
+  language: Language,
+): ApiError {
+  return new ApiError(409, messageKey, {
+    params: {
+      title: localizeText(lesson.title, language),
+      time: formatDayTime(lesson.startsAt, language),
+      openingTime: formatDayTime(getBookingOpeningTime(lesson), language),
+      minAge: lesson.minAge ?? '',
+      maxAge: lesson.maxAge ?? '',
+    },
+  })
+}
+
+/** Returns a 409 that names the age limit that excludes the customer. */
+export function findAgeRefusal(
+  lesson: LessonForBooking,
+  language: Language,
+): ApiError | undefined {
+  const messageKey = findAgeRefusalKey(lesson)
+  return messageKey && buildRefusal(messageKey, lesson, language)
 }
 
 /** Returns a 409 that names the lesson and why the customer cannot book it. */
@@ -99,16 +124,7 @@ export function findBookingRefusal(
   check: BookingCheck,
 ): ApiError | undefined {
   const messageKey = findRefusalKey(lesson, check, clock.getCurrentTime())
-  if (!messageKey) return undefined
-  return new ApiError(409, messageKey, {
-    params: {
-      title: localizeText(lesson.title, check.language),
-      time: formatDayTime(lesson.startsAt, check.language),
-      openingTime: formatDayTime(getBookingOpeningTime(lesson), check.language),
-      minAge: lesson.minAge ?? '',
-      maxAge: lesson.maxAge ?? '',
-    },
-  })
+  return messageKey && buildRefusal(messageKey, lesson, check.language)
 }
 
 export function assertBookable(

@@ -9,6 +9,7 @@ import { isWaitlistOpen } from '@contracts/waitlist/waitlist'
 import type { CustomerScope } from '@server/infrastructure/caller'
 import { formatRefusal } from '@server/infrastructure/format-refusal'
 import type { Context } from '@server/infrastructure/services'
+import { findAgeRefusal } from '@server/modules/booking/assert-bookable'
 import {
   listLessonsForBooking,
   type LessonForBooking,
@@ -104,6 +105,11 @@ export async function listBookingOptions(
         entry && isWaitlistOpen(lesson.startsAt, rules.currentTime)
           ? summarizeEntry(entry, rules.currentTime)
           : null,
+      ageRefusal: formatRefusal(
+        context,
+        findAgeRefusal(lesson, language),
+        language,
+      ),
       warning: warning ? localizeText(warning, language) : null,
       ticket: ticket ? describeTicket(ticket, lesson, rules) : null,
       ticketRefusal: formatRefusal(

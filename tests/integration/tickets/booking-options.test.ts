@@ -76,3 +76,15 @@ it('marks a booked lesson and warns of one that overlaps it', async () => {
     },
   ])
 })
+
+it.each([
+  [{ maxAge: 12 }, 'Groove Basics is for ages 12 and under.'],
+  [{ minAge: 60 }, 'Groove Basics is for ages 60 and up.'],
+  [{ minAge: 19 }, null],
+])('gives an adult the age refusal of %o', async (ageLimits, expected) => {
+  const lesson = await insertLesson(app, {
+    danceClass: await insertDanceClass(app, ageLimits),
+  })
+
+  expect(await listOptions(lesson)).toMatchObject([{ ageRefusal: expected }])
+})

@@ -51,6 +51,14 @@ export const BookingActions = ({
   )
   if (entry?.status === 'waiting')
     return <BottomAction>{leaveButton}</BottomAction>
+  if (option?.ageRefusal) {
+    return (
+      <BottomAction>
+        {leaveButton}
+        <Button disabled>{t('booking:outsideAgeLimit')}</Button>
+      </BottomAction>
+    )
+  }
   if (!entry && lesson.availability !== 'open') {
     return (
       <BottomAction>

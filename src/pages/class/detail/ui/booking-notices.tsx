@@ -23,6 +23,8 @@ export const BookingNotices = ({
       </Callout>
     )
   }
+  if (option.ageRefusal)
+    return <Callout tone='warning'>{option.ageRefusal}</Callout>
   if (!isLessonOpen && option.waitlistEntry?.status !== 'offered') return null
   return (
     <>
