@@ -41,6 +41,18 @@ test('a waiting customer is offered a freed seat and pays for it', async ({
   ).toBeVisible()
 })
 
+for (const path of ['/myPage', '/myPage/class/list?tab=upcoming']) {
+  test(`an offer appears on ${path}`, async ({ app, page }) => {
+    await openPage(page, path)
+
+    await cancelOrderLines(app.services, holder.id, order.lines)
+
+    await expect(
+      page.getByRole('link', { name: 'Book this seat' }),
+    ).toBeVisible()
+  })
+}
+
 test('a customer leaves the waitlist on the class page', async ({ page }) => {
   await page.getByRole('button', { name: 'Leave waitlist' }).click()
   await page

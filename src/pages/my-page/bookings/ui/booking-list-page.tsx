@@ -3,6 +3,7 @@
 import type { ReactNode } from 'react'
 import { useTranslation } from 'react-i18next'
 
+import { WaitlistOffers } from '@/features/waitlist-entries'
 import { useLocation } from '@/shared/navigation'
 import { LinkTabs } from '@/shared/ui/link-tabs'
 
@@ -27,6 +28,7 @@ export const BookingListPage = (): ReactNode => {
           isSelected: name === tabName,
         }))}
       />
+      {tabName === 'upcoming' && <WaitlistOffers />}
       {tabName === 'waitlisted' ? (
         <WaitlistTab />
       ) : (

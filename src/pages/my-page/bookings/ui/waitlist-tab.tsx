@@ -1,22 +1,19 @@
 import type { ReactNode } from 'react'
 import { useTranslation } from 'react-i18next'
 
-import { useListWaitlistItemsQuery } from '@/entities/waitlist'
-import { usePolledQuery } from '@/shared/api'
+import { useWaitlistItems, WaitlistCard } from '@/features/waitlist-entries'
 import { useLocation } from '@/shared/navigation'
 import { Pagination } from '@/shared/ui/pagination'
 import { QueryBoundary } from '@/shared/ui/query-boundary'
 
 import { EmptyList } from './empty-list'
-import { WaitlistCard } from './waitlist-card'
 
 export const WaitlistTab = (): ReactNode => {
   const { t } = useTranslation('waitlist')
   const { page } = useLocation()
-  const query = useListWaitlistItemsQuery({ page })
-  const polledQuery = usePolledQuery(query, Boolean(query.data?.totalCount))
+  const query = useWaitlistItems(page)
   return (
-    <QueryBoundary query={polledQuery}>
+    <QueryBoundary query={query}>
       {list => (
         <>
           {list.items.length === 0 && (

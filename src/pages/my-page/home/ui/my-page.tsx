@@ -4,6 +4,7 @@ import type { ReactNode } from 'react'
 import { useTranslation } from 'react-i18next'
 
 import { useListBookingsQuery } from '@/entities/booking'
+import { WaitlistOffers } from '@/features/waitlist-entries'
 import { Badge } from '@/shared/ui/badge'
 import { ButtonLink } from '@/shared/ui/button-link'
 import { QueryBoundary } from '@/shared/ui/query-boundary'
@@ -35,6 +36,7 @@ export const MyPage = (): ReactNode => {
             </h2>
             <Badge tone='primary'>{summary.customerLevel}</Badge>
           </div>
+          <WaitlistOffers />
           <div className='grid grid-cols-1 gap-3 tab:grid-cols-2 pc:gap-4'>
             <QueryBoundary
               query={bookingsQuery}

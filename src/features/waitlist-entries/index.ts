@@ -1,0 +1,3 @@
+export { useWaitlistItems } from './model/use-waitlist-items'
+export { WaitlistCard } from './ui/waitlist-card'
+export { WaitlistOffers } from './ui/waitlist-offers'
