@@ -6,6 +6,7 @@ import {
 import { expect, test } from './support/fixtures'
 import {
   getHeaderTitle,
+  getToasts,
   openPage,
   signIn,
   signInNewCustomer,
@@ -43,6 +44,28 @@ test('a customer changes their email with a mailed code', async ({
   await page.keyboard.press('Enter')
 
   await expect(page.getByRole('main').getByText(newEmail)).toBeVisible()
+})
+
+test('a corrected form dismisses the toast of its failure', async ({
+  app,
+  page,
+}) => {
+  const newEmail = `new.${customer.email}`
+  const codeField = getField(page, 'Verification code')
+  const failureToast = getToasts(page).getByText('This code is not correct.')
+  await page.getByRole('button', { name: 'Change email' }).click()
+  await verifyEmailThroughForm(app, page, newEmail, 'New email')
+  const code = await codeField.inputValue()
+  await codeField.fill(code === '000000' ? '111111' : '000000')
+  await codeField.press('Enter')
+  await expect(failureToast).toBeVisible()
+
+  await codeField.fill(code)
+  await codeField.press('Enter')
+
+  await expect(page.getByRole('main').getByText(newEmail)).toBeVisible()
+  // A retrying assertion would pass when the toast times out.
+  expect(await failureToast.count()).toBe(0)
 })
 
 test('a customer changes their password', async ({ page }) => {

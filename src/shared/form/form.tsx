@@ -14,6 +14,7 @@ import { cn } from '../lib/class-names'
 import { ignoreRepeatedClick } from '../lib/ignore-repeated-click'
 import { useIsHydrated } from '../lib/use-is-hydrated'
 import { useNavigation } from '../navigation'
+import { useToast } from '../toast'
 import { Button, type ButtonProps } from '../ui/button'
 import { FormCloseGuard } from './form-close-guard'
 import { SubmitLockContext, useIsSubmitLocked } from './submit-lock'
@@ -34,6 +35,7 @@ export const Form = <Input extends FieldValues, Output>({
 }: FormProps<Input, Output>): ReactNode => {
   const isHydrated = useIsHydrated()
   const { isNavigating } = useNavigation()
+  const { clearToasts } = useToast()
   const isSubmitting = useRef(false)
   const [lockCount, setLockCount] = useState(0)
 
@@ -56,6 +58,7 @@ export const Form = <Input extends FieldValues, Output>({
     event.preventDefault()
     if (isSubmitting.current || isNavigating || lockCount > 0) return
     isSubmitting.current = true
+    clearToasts()
     try {
       await form.handleSubmit(submitValues)(event)
     } finally {

@@ -29,10 +29,11 @@ export const toastSlice = createSlice({
     },
     dismissToast: (toasts, { payload: id }: PayloadAction<string>) =>
       toasts.filter(toast => toast.id !== id),
+    clearToasts: () => initialState,
   },
 })
 
-export const { showToast, dismissToast } = toastSlice.actions
+export const { showToast, dismissToast, clearToasts } = toastSlice.actions
 
 export function getToastDuration(type: ToastType): number {
   return type === 'success' ? 1_000 : 5_000

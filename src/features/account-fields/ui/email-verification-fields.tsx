@@ -5,6 +5,7 @@ import { useTranslation } from 'react-i18next'
 
 import { FieldError, TextField } from '@/shared/form'
 import { ignoreRepeatedClick } from '@/shared/lib/ignore-repeated-click'
+import { useToast } from '@/shared/toast'
 import { Button } from '@/shared/ui/button'
 import { Callout } from '@/shared/ui/callout'
 import { VERIFICATION_LIFETIME_MINUTES } from '@contracts/customer/account'
@@ -34,6 +35,7 @@ export const EmailVerificationFields = ({
   })
   const [sendVerificationCode, { isLoading }] =
     useSendVerificationCodeMutation()
+  const { clearToasts } = useToast()
 
   // A code is valid only for the email and the purpose that it was sent for.
   useEffect(() => {
@@ -42,6 +44,7 @@ export const EmailVerificationFields = ({
 
   const requestCode = async (): Promise<void> => {
     if (isLoading || !(await trigger('email', { shouldFocus: true }))) return
+    clearToasts()
     const { data } = await sendVerificationCode({ purpose, email })
     if (!data) return
     setValue('verificationId', data.verificationId)

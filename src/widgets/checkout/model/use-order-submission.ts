@@ -2,6 +2,7 @@ import { isApiFailure } from '@/shared/api'
 import { buildUrl } from '@/shared/lib/build-url'
 import { useIdempotencyKey } from '@/shared/lib/use-idempotency-key'
 import { useNavigation } from '@/shared/navigation'
+import { useToast } from '@/shared/toast'
 import type { CreateOrderRequest } from '@contracts/order/order-schema'
 import type { CreatedOrder } from '@contracts/order/order-types'
 
@@ -22,10 +23,12 @@ export function useOrderSubmission(
   const [createOrder, { isLoading }] = useCreateOrderMutation()
   const { getKey, resetKey } = useIdempotencyKey()
   const { navigateTo, leaveApp, isNavigating } = useNavigation()
+  const { clearToasts } = useToast()
 
   return {
     isSubmitting: isLoading || isNavigating,
     async submitOrder(request) {
+      clearToasts()
       const { data: order, error } = await createOrder({
         ...request,
         idempotencyKey: getKey(request),
