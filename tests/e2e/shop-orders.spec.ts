@@ -219,6 +219,19 @@ test('a return with a photo is requested and withdrawn', async ({
   await expect(page.getByText('Return withdrawn')).toBeVisible()
 })
 
+test('an exchange numbers identical units', async ({ app, page, shop }) => {
+  const delivery = await shop.orderTees(2)
+  await deliverParcel(app.services, delivery)
+  await openPage(page, `/myPage/order/excRet/${delivery.id}`)
+
+  await page.getByRole('checkbox', { name: 'Practice Tee' }).check()
+
+  await expect(page.getByText(/^Exchange Practice Tee/)).toHaveText([
+    'Exchange Practice Tee (Black / M), 1 of 2, for',
+    'Exchange Practice Tee (Black / M), 2 of 2, for',
+  ])
+})
+
 test('an exchange by courier is paid for at checkout', async ({
   app,
   page,

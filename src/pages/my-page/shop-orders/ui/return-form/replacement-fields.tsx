@@ -3,6 +3,7 @@ import { useWatch } from 'react-hook-form'
 import { useTranslation } from 'react-i18next'
 
 import { SelectField } from '@/shared/form'
+import type { FulfillmentItem } from '@contracts/fulfillment/fulfillment'
 import type { ExchangeOption } from '@contracts/return/return-request'
 
 import { useListReplacementOptionsQuery } from '../../api/return-api'
@@ -19,6 +20,20 @@ export const ReplacementFields = ({
   const { t } = useTranslation('returns')
   const itemIds = useWatch<ReturnFormValues, 'itemIds'>({ name: 'itemIds' })
   const { data: options = [] } = useListReplacementOptionsQuery(fulfillment.id)
+  const selectedItems = fulfillment.items.filter(item =>
+    itemIds.includes(item.id),
+  )
+
+  const formatLabel = (item: FulfillmentItem): string => {
+    const name = formatItemName(item)
+    const units = selectedItems.filter(unit => unit.itemCode === item.itemCode)
+    if (units.length === 1) return t('form.replacement', { name })
+    return t('form.unitReplacement', {
+      name,
+      unitNumber: units.indexOf(item) + 1,
+      unitCount: units.length,
+    })
+  }
 
   const formatOption = (
     { itemCode, description, availableQuantity }: ExchangeOption,
@@ -31,21 +46,19 @@ export const ReplacementFields = ({
       : description
   }
 
-  return fulfillment.items
-    .filter(item => itemIds.includes(item.id))
-    .map(item => (
-      <SelectField
-        key={item.id}
-        name={`replacements.${getReplacementKey(item.id)}`}
-        label={t('form.replacement', { name: formatItemName(item) })}
-        placeholder={t('form.chooseOption')}
-        options={options
-          .filter(option => option.itemId === item.id)
-          .map(option => ({
-            value: option.itemCode,
-            label: formatOption(option, item.itemCode),
-            disabled: option.availableQuantity === 0,
-          }))}
-      />
-    ))
+  return selectedItems.map(item => (
+    <SelectField
+      key={item.id}
+      name={`replacements.${getReplacementKey(item.id)}`}
+      label={formatLabel(item)}
+      placeholder={t('form.chooseOption')}
+      options={options
+        .filter(option => option.itemId === item.id)
+        .map(option => ({
+          value: option.itemCode,
+          label: formatOption(option, item.itemCode),
+          disabled: option.availableQuantity === 0,
+        }))}
+    />
+  ))
 }
