@@ -5,6 +5,7 @@ import type { WaitlistEntry } from '@contracts/waitlist/waitlist'
 import type {
   CustomerStatus,
   LessonStatus,
+  OrderChannel,
 } from '@server/infrastructure/database/schema.generated'
 import type { Context } from '@server/infrastructure/services'
 
@@ -23,6 +24,7 @@ export interface ActiveEntry extends Omit<
   offerExpiresAt: Date | null
   /** The pending order that has taken over the offered seat. */
   orderId: number | null
+  orderChannel: OrderChannel | null
 }
 
 type EntryFilter = Partial<
@@ -50,12 +52,14 @@ export function listActiveEntries(
     .innerJoin('customer', 'customer.id', 'entry.customerId')
     .leftJoin('booking', 'booking.id', 'entry.bookingId')
     .leftJoin('orderLine', 'orderLine.id', 'booking.orderLineId')
+    .leftJoin('customerOrder', 'customerOrder.id', 'orderLine.orderId')
     .selectAll('entry')
     .select(builder => [
       'customer.status as customerStatus',
       'lesson.status as lessonStatus',
       'lesson.startsAt',
       'orderLine.orderId',
+      'customerOrder.channel as orderChannel',
       builder('capacity', '-', builder.ref('bookedSeatCount')).as(
         'freeSeatCount',
       ),

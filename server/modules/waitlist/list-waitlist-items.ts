@@ -18,6 +18,8 @@ export async function listWaitlistItems(
   const currentTime = context.clock.getCurrentTime()
   const entries = (await listActiveEntries(context, { customerId }))
     .filter(entry => isWaitlistOpen(entry.startsAt, currentTime))
+    // A desk hold has its own list, and its deadline replaces the offer's.
+    .filter(entry => entry.orderChannel !== 'desk')
     .sort(
       (first, second) =>
         Number(second.status === 'offered') -

@@ -1,3 +1,5 @@
+import { randomUUID } from 'node:crypto'
+
 import { afterEach, beforeEach, expect, test } from 'vitest'
 
 import { cancelLesson } from '@server/use-cases/lesson-change/cancel-lesson'
@@ -54,6 +56,16 @@ test('offers the seat to the first customer for 60 minutes', async () => {
     status: 'waiting',
     position: 1,
   })
+})
+
+test('omits an offer that is held for the desk from the list', async () => {
+  await first.post('/api/v1/auth/desk-holds', {
+    lines: [selectLesson(lesson)],
+    idempotencyKey: randomUUID(),
+    expectedTotal: 30_000,
+  })
+
+  expect(await findEntry(first)).toBeUndefined()
 })
 
 test('mails the offer', () => {
