@@ -96,7 +96,7 @@ export async function updateFulfillment(
   fulfillmentId: number,
   changes: Pick<
     Updateable<Schema.Fulfillment>,
-    'address' | 'pickupDate' | 'remindedAt'
+    'address' | 'carrier' | 'trackingNumber' | 'pickupDate' | 'remindedAt'
   >,
 ): Promise<void> {
   await database

@@ -12,7 +12,12 @@ import { notifyCustomer } from '@server/modules/notification/notify-customer'
 import { formatLinesTitle } from '@server/modules/order/describe-lines'
 
 type FulfillmentEvent =
-  'shipped' | 'delivered' | 'ready_for_pickup' | 'picked_up' | 'uncollected'
+  | 'shipped'
+  | 'shipment_corrected'
+  | 'delivered'
+  | 'ready_for_pickup'
+  | 'picked_up'
+  | 'uncollected'
 
 function buildMessageParams(
   { shipment, pickup, returnWindow }: FulfillmentDetail,

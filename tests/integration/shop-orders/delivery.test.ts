@@ -2,6 +2,7 @@ import { describe, expect, it } from 'vitest'
 
 import { insertAddress } from '@tests/factories/address-factory'
 import { listNotificationTitles } from '@tests/factories/notification-factory'
+import { selectRows } from '@tests/factories/rows'
 
 import { getSummary } from '../support/checkout-actions'
 import { expectConsistentData } from '../support/consistency'
@@ -73,6 +74,65 @@ it.each([
     expect(await getSummary(shop.customer)).toMatchObject(expected)
   },
 )
+
+describe('a shipment correction', () => {
+  const CORRECTION = { carrier: 'hanjin', trackingNumber: '999988887777' }
+
+  async function shipOrder() {
+    const order = await shop.purchaseOrder()
+    await shop.shipParcel(order.fulfillment)
+    return order
+  }
+
+  function correctShipment({ fulfillment }) {
+    return shop.staff.put(
+      `${API}/admin/fulfillments/${fulfillment.id}/shipment`,
+      CORRECTION,
+    )
+  }
+
+  it('changes only the carrier and the tracking number', async () => {
+    const order = await shipOrder()
+    const [previousRow] = await selectRows(app, 'fulfillment')
+
+    await correctShipment(order)
+
+    expect(await selectRows(app, 'fulfillment')).toEqual([
+      { ...previousRow, ...CORRECTION },
+    ])
+  })
+
+  it('tells the customer the new number once when it is repeated', async () => {
+    const order = await shipOrder()
+
+    await correctShipment(order)
+    await correctShipment(order)
+
+    expect(
+      await selectRows(app, 'notification', { category: 'delivery' }),
+    ).toMatchObject([
+      { title: { en: 'Shipped: Practice Tee' } },
+      { body: { en: expect.stringMatching(/Hanjin.*999988887777/) } },
+    ])
+  })
+
+  it('is audited', async () => {
+    await correctShipment(await shipOrder())
+
+    expect((await selectRows(app, 'auditEntry')).at(-1)).toMatchObject({
+      action: { en: "Corrected a parcel's tracking" },
+      details: CORRECTION,
+    })
+  })
+
+  it('is refused before dispatch', async () => {
+    expect((await correctShipment(await shop.purchaseOrder())).status).toBe(409)
+  })
+
+  it('is refused after delivery', async () => {
+    expect((await correctShipment(await shop.receiveOrder())).status).toBe(409)
+  })
+})
 
 describe('an address change', () => {
   async function changeAddress({ fulfillment }, postalCode) {

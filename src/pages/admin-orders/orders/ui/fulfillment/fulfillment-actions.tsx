@@ -2,13 +2,13 @@ import type { ReactNode } from 'react'
 import { useTranslation } from 'react-i18next'
 
 import { ActionGroup, ConfirmButton, FormButton } from '@/shared/admin'
-import { SelectField, TextField } from '@/shared/form'
-import { CARRIERS } from '@contracts/fulfillment/carriers'
 import type {
   FulfillmentDetail,
   FulfillmentStatus,
 } from '@contracts/fulfillment/fulfillment'
 import { shipmentSchema } from '@contracts/fulfillment/fulfillment-schema'
+
+import { ShipmentFields } from './shipment-fields'
 
 type ConfirmedAction = 'ready' | 'hand-over' | 'deliver' | 'lost'
 
@@ -24,9 +24,9 @@ interface FulfillmentActionsProps {
 }
 
 export const FulfillmentActions = ({
-  fulfillment: { id, status, address, customerName },
+  fulfillment: { id, status, address, shipment, customerName },
 }: FulfillmentActionsProps): ReactNode => {
-  const { t } = useTranslation(['adminOrder', 'fulfillment'])
+  const { t } = useTranslation('adminOrder')
 
   if (address && status === 'preparing') {
     return (
@@ -37,20 +37,7 @@ export const FulfillmentActions = ({
         schema={shipmentSchema}
         defaultValues={{ carrier: 'cj', trackingNumber: '' }}
       >
-        <SelectField
-          name='carrier'
-          label={t('fulfillments.carrier')}
-          options={CARRIERS.map(value => ({
-            value,
-            label: t(`fulfillment:carriers.${value}`),
-          }))}
-        />
-        <TextField
-          name='trackingNumber'
-          label={t('fulfillments.trackingNumber')}
-          inputMode='numeric'
-          autoComplete='off'
-        />
+        <ShipmentFields />
       </FormButton>
     )
   }
@@ -70,6 +57,20 @@ export const FulfillmentActions = ({
           isDestructive={action === 'lost'}
         />
       ))}
+      {shipment && (
+        <FormButton
+          method='PUT'
+          path={`/fulfillments/${id}/shipment`}
+          label={t('fulfillments.correctShipment.label')}
+          description={t('fulfillments.correctShipment.description', {
+            customerName,
+          })}
+          schema={shipmentSchema}
+          defaultValues={shipment}
+        >
+          <ShipmentFields />
+        </FormButton>
+      )}
     </ActionGroup>
   )
 }
