@@ -1,6 +1,7 @@
 import { addDays } from 'date-fns'
 
 import { purchaseOrder } from '@dev/seed/demo-actions'
+import { answerInquiry } from '@server/use-cases/inquiry/answer-inquiry'
 import { createInquiry } from '@server/use-cases/inquiry/create-inquiry'
 import { createReview } from '@server/use-cases/review/create-review'
 import { insertCoupon } from '@tests/factories/benefit-factory'
@@ -98,6 +99,35 @@ test('answers an inquiry', async ({ app, page }) => {
   await page.getByRole('button', { name: 'Send answer' }).click()
 
   await expect(page.getByText('Answered by')).toBeVisible()
+})
+
+test("shows a colleague's answer before a draft replaces it", async ({
+  app,
+  page,
+}) => {
+  const customer = await insertCustomer(app)
+  const colleague = await insertCustomer(app, { role: 'STAFF' })
+  const { id } = await createInquiry(app.services, customer.id, {
+    type: 'class',
+    subject: 'Levels',
+    message: 'Which level?',
+    fileKeys: [],
+  })
+  await openPage(page, `/admin/inquiries/${id}`)
+  await page.getByLabel('Answer', { exact: true }).fill('Try level two.')
+  await answerInquiry(app.services, {
+    inquiryId: id,
+    staffId: colleague.id,
+    answer: 'Try level one.',
+  })
+
+  await page.getByRole('button', { name: 'Send answer' }).click()
+  await expect(page.getByRole('blockquote')).toHaveText('Try level one.')
+  await page.getByRole('button', { name: 'Update answer' }).click()
+
+  await expect
+    .poll(() => selectRows(app, 'inquiry', { id }))
+    .toMatchObject([{ answer: 'Try level two.' }])
 })
 
 test('hides a review and restores it', async ({ app, page }) => {

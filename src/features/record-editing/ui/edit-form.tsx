@@ -5,7 +5,7 @@ import type { FieldValues } from 'react-hook-form'
 import { useTranslation } from 'react-i18next'
 import type { ZodType } from 'zod'
 
-import { isApiFailure } from '@/shared/api'
+import { isStaleEdit } from '@/shared/admin'
 import { Form, hasEdit, SubmitButton, useZodForm } from '@/shared/form'
 import { useLeaveGuard } from '@/shared/navigation'
 import { useToast } from '@/shared/toast'
@@ -50,7 +50,7 @@ export const EditForm = ({
       if (savedValues) form.reset(savedValues)
       showToast('success', t('admin:form.saved'))
     } catch (error) {
-      setIsStale(isApiFailure(error) && error.code === 'staleEdit')
+      setIsStale(isStaleEdit(error))
       throw error
     }
   }
