@@ -8,6 +8,7 @@ import { idempotencyKeySchema } from '@contracts/validation/field-schemas'
 import { ApiError, isApiError } from '../api-error'
 import type { Caller } from '../caller'
 import { insertAuditEntry } from '../insert-audit-entry'
+import type { Context } from '../services'
 import {
   createRouteHandler,
   type Route,
@@ -29,6 +30,8 @@ interface AuditedRoute<Params, Query, Body> extends Route<
   auditSubjectKey?: MessageKey
   /** Defaults to the body. The log outlives a withdrawal, so leave personal data out. */
   getAuditDetails?(body: Body): unknown
+  /** Reads the details before the change, for a record that the change deletes. */
+  loadAuditDetails?(context: Context, params: Params): Promise<unknown>
   /** The result has the `id` of a new record, which is appended to the entry's path. */
   createsRecord?: boolean
 }
@@ -53,20 +56,23 @@ export function createAuditedRouteHandler<
   auditKey,
   auditSubjectKey,
   getAuditDetails = body => body,
+  loadAuditDetails,
   createsRecord,
   ...route
 }: AuditedRoute<Params, Query, Body>): RouteHandler {
   return createRouteHandler<Params, Query, Body>({
     ...route,
     async handleRequest(input) {
-      const { services, caller, request, body } = input
+      const { services, caller, request, params, body } = input
       const path = new URL(request.url).pathname
       const entry = await insertAuditEntry(services, {
         actorId: caller.customerId,
         actionKey: auditKey,
         subjectKey: auditSubjectKey,
         path,
-        details: getAuditDetails(body),
+        details: loadAuditDetails
+          ? await loadAuditDetails(services, params)
+          : getAuditDetails(body),
         idempotencyKey: readIdempotencyKey(request),
       })
       try {

@@ -1,25 +1,55 @@
 import { sql, type RawBuilder } from 'kysely'
 
 import type { AuditEntry } from '@contracts/admin/audit-schema'
+import type { RecordTypeName } from '@contracts/records/stored-record'
 
 // These expressions read `audit_entry AS entry`. Names are read on demand,
 // because the log stores no personal data.
 
 /** The relation and the column that hold the name of each kind of record. */
 const NAME_SOURCES = {
+  banner: ['banner', 'title'],
+  brandSection: ['brand_section', 'title'],
   category: ['product_category', 'name'],
   class: ['dance_class', 'title'],
+  collection: ['collection', 'title'],
   coupon: ['coupon_campaign', 'title'],
+  course: ['course', 'title'],
   customer: ['customer', 'name'],
+  exhibition: ['exhibition', 'title'],
+  faq: ['faq', 'question'],
   instructor: ['instructor', 'name'],
+  notice: ['notice', 'title'],
   order: ['customer_order', 'order_number'],
   orderLine: ['order_line', 'title'],
+  pickupStore: ['pickup_store', 'name'],
   product: ['product', 'title'],
   studio: ['studio', 'name'],
+  ticketPlan: ['ticket_plan', 'title'],
   variant: ['product_variant', 'item_code'],
+  voucherBatch: ['voucher_batch', 'title'],
 } as const
 
 type RecordKind = keyof typeof NAME_SOURCES
+
+const KINDS_BY_RECORD_TYPE: Record<RecordTypeName, RecordKind> = {
+  banners: 'banner',
+  brand: 'brandSection',
+  categories: 'category',
+  classes: 'class',
+  collections: 'collection',
+  coupons: 'coupon',
+  courses: 'course',
+  exhibitions: 'exhibition',
+  faq: 'faq',
+  instructors: 'instructor',
+  notices: 'notice',
+  'pickup-stores': 'pickupStore',
+  products: 'product',
+  studios: 'studio',
+  'ticket-plans': 'ticketPlan',
+  vouchers: 'voucherBatch',
+}
 
 /** The fields of an entry's details that hold an id or a list of ids. */
 const REFERENCE_FIELDS: Record<string, RecordKind> = {
@@ -45,6 +75,16 @@ function selectName(
 ): RawBuilder<unknown> {
   const [table, column] = NAME_SOURCES[kind]
   return sql`(SELECT to_jsonb(${sql.ref(column)}) FROM ${sql.table(table)} WHERE id = ${id})`
+}
+
+/** Selects the name of the record in a path that contains `/{typeName}/{id}`. */
+function selectRecordName(): RawBuilder<unknown> {
+  const id = selectPathId('[a-z-]+')
+  const branches = Object.entries(KINDS_BY_RECORD_TYPE).map(
+    ([typeName, kind]) =>
+      sql`WHEN ${sql.lit(typeName)} THEN ${selectName(kind, id)}`,
+  )
+  return sql`CASE substring(entry.path, '/([a-z-]+)/[0-9]') ${sql.join(branches, sql` `)} END`
 }
 
 /** Selects `column` of the row that the path names, in the table of its segment. */
@@ -87,8 +127,8 @@ export function selectSubjectName(): RawBuilder<AuditEntry['subjectName']> {
     selectName('customer', customerId),
     selectName('order', selectOrderId()),
     selectName('class', classId),
-    selectName('instructor', selectPathId('instructors')),
     selectName('variant', selectPathId('variants')),
+    selectRecordName(),
   ])})`
 }
 

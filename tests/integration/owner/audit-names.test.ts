@@ -1,6 +1,7 @@
 import { expect, it } from 'vitest'
 
 import { insertInstructor } from '@tests/factories/class-factory'
+import { insertProduct } from '@tests/factories/product-factory'
 import { selectRows } from '@tests/factories/rows'
 
 import { DESK_API, setUpDesk } from '../point-of-sale/set-up-desk'
@@ -63,6 +64,32 @@ it('names an archived instructor', async () => {
   })
 
   expect((await getLatestEntry()).subjectName).toEqual({ ko: '소라' })
+})
+
+it('names an archived product', async () => {
+  const { id } = await insertProduct(app, { title: { ko: '크루 캡' } })
+  await desk.staff.patch(`/api/v1/auth/admin/records/products/${id}`, {
+    isArchived: true,
+  })
+
+  expect((await getLatestEntry()).subjectName).toEqual({ ko: '크루 캡' })
+})
+
+it('keeps the note and the dates of a removed closure', async () => {
+  const closure = {
+    kind: 'closure',
+    studioId: null,
+    startDate: '2027-04-05',
+    endDate: '2027-04-06',
+    note: 'Floor repair',
+  }
+  await desk.staff.post(`${TIMETABLE_PATH}/blocks`, closure)
+  const [{ id }] = await selectRows(app, 'calendarEntry', { kind: 'closure' })
+  const path = `${TIMETABLE_PATH}/blocks/${id}`
+
+  await desk.staff.delete(path)
+
+  expect(await getLatestEntry()).toMatchObject({ path, details: closure })
 })
 
 it('names a new instructor', async () => {
