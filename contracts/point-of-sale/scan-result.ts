@@ -18,7 +18,9 @@ export interface DeskCustomer {
   phoneNumber: string | null
   isActive: boolean
   availablePoints: number
+  /** Without suspended tickets, which cannot book. */
   ticketBalance: TicketBalance
+  hasSuspendedTicket: boolean
   hold: DeskHold | null
   todayBookings: CheckInCode[]
   openPickups: FulfillmentDetail[]

@@ -15,13 +15,17 @@ export async function listOpenTickets(
   )
 }
 
-export async function getTicketBalance(
-  context: Context,
-  customerId: number,
-): Promise<TicketBalance> {
-  const tickets = await listOpenTickets(context, customerId)
+export function sumTicketBalance(tickets: Ticket[]): TicketBalance {
   return {
     creditCount: sumBy(tickets, ticket => countRemainingCredits(ticket) ?? 0),
     hasUnlimitedTicket: tickets.some(ticket => ticket.creditCount === null),
   }
+}
+
+/** Includes suspended tickets, which the customer still owns. */
+export async function getTicketBalance(
+  context: Context,
+  customerId: number,
+): Promise<TicketBalance> {
+  return sumTicketBalance(await listOpenTickets(context, customerId))
 }

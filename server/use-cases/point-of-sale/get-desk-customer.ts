@@ -6,7 +6,10 @@ import { getCustomerRecord } from '@server/modules/customer/get-customer-record'
 import { listOpenPickups } from '@server/modules/fulfillment/fulfillment-details'
 import { listDeskHolds } from '@server/modules/order/desk-holds'
 import { getPointSummary } from '@server/modules/point/get-point-summary'
-import { getTicketBalance } from '@server/modules/ticket/get-ticket-balance'
+import {
+  listOpenTickets,
+  sumTicketBalance,
+} from '@server/modules/ticket/get-ticket-balance'
 
 export async function getDeskCustomer(
   context: Context,
@@ -16,10 +19,10 @@ export async function getDeskCustomer(
     context,
     scope.customerId,
   )
-  const [points, ticketBalance, [hold], { todayCodes }, openPickups] =
+  const [points, tickets, [hold], { todayCodes }, openPickups] =
     await Promise.all([
       getPointSummary(context, id),
-      getTicketBalance(context, id),
+      listOpenTickets(context, id),
       listDeskHolds(context, scope),
       listCheckInCodes(context, scope),
       listOpenPickups(context, scope),
@@ -30,7 +33,10 @@ export async function getDeskCustomer(
     phoneNumber,
     isActive: status === 'active',
     availablePoints: points.sumAvailablePoints,
-    ticketBalance,
+    ticketBalance: sumTicketBalance(
+      tickets.filter(ticket => !ticket.suspensionDate),
+    ),
+    hasSuspendedTicket: tickets.some(ticket => ticket.suspensionDate),
     hold: hold ?? null,
     todayBookings: todayCodes,
     openPickups,

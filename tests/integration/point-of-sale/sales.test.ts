@@ -124,6 +124,21 @@ describe('a desk sale', () => {
     expect(customer.ticketBalance.creditCount).toBe(9)
   })
 
+  it('leaves a suspended ticket out of the balance', async () => {
+    const plan = await insertTicketPlan(app, [{ id: desk.lesson.classId }])
+    await desk.submitSale({ lines: [{ kind: 'ticket', planId: plan.id }] })
+    const [ticket] = await selectRows(app, 'ticket')
+
+    await updateRow(app, 'ticket', ticket, { suspensionDate: '2027-03-01' })
+
+    expect(
+      await desk.getResource(`customers/${desk.customer.id}`),
+    ).toMatchObject({
+      ticketBalance: { creditCount: 0 },
+      hasSuspendedTicket: true,
+    })
+  })
+
   it('takes one payment when it is submitted three times at once', async () => {
     const request = { idempotencyKey: 'sale-1', expectedTotal: 30_000 }
 

@@ -33,6 +33,9 @@ export const CustomerHeading = ({
         {hasUnlimitedTicket && (
           <Badge tone='primary'>{t('customer.unlimited')}</Badge>
         )}
+        {customer.hasSuspendedTicket && (
+          <Badge>{t('customer.suspendedTicket')}</Badge>
+        )}
         <Badge>{formatPoints(customer.availablePoints)}</Badge>
       </p>
     </div>
