@@ -52,7 +52,7 @@ describe('a desk sale', () => {
     const { lines } = await desk.completeSale({ lines: [selection] })
 
     expect(lines[0].refundPolicy).toBe(
-      'Bring products to a store to exchange or return them free within 7 days of purchase, or 3 months if defective.',
+      'Bring products to our front desk to exchange or return them free within 7 days of purchase, or 3 months if defective.',
     )
   })
 
