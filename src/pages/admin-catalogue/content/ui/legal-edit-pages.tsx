@@ -19,12 +19,15 @@ import {
 } from '@/shared/admin'
 import { CheckboxField } from '@/shared/form'
 import { useNavigation } from '@/shared/navigation'
+import { Callout } from '@/shared/ui/callout'
 import { QueryBoundary } from '@/shared/ui/query-boundary'
 import type { LegalDocumentKind } from '@contracts/content/legal-document'
+import { formatDate } from '@contracts/format/format-date'
 import {
   legalFormSchema,
   type LegalVersion,
 } from '@contracts/records/content-schemas'
+import { getBusinessDate } from '@contracts/time/business-time'
 
 import { PlaceholderList } from './placeholder-list'
 
@@ -40,7 +43,7 @@ interface LegalEditPageProps {
 }
 
 const LegalEditPage = ({ kind }: LegalEditPageProps): ReactNode => {
-  const { t, getField } = useRecordTranslation()
+  const { t, language, getField } = useRecordTranslation()
   const { t: translateLegal } = useTranslation('legal')
   const { navigateTo } = useNavigation()
   const path = `/legal-documents/${kind}`
@@ -67,6 +70,14 @@ const LegalEditPage = ({ kind }: LegalEditPageProps): ReactNode => {
             onSave={saveVersion}
             loadLatestValues={() => query.refetch().unwrap().then(createDraft)}
           >
+            {latestVersion.effectiveDate > getBusinessDate(new Date()) && (
+              <Callout tone='warning'>
+                {t('legal.scheduledVersion', {
+                  version: latestVersion.version,
+                  date: formatDate(latestVersion.effectiveDate, language),
+                })}
+              </Callout>
+            )}
             <FormSection
               title={t('sections.revision')}
               note={t('notes.legalRevision')}
