@@ -1,7 +1,7 @@
 import type { Context } from '@server/infrastructure/services'
 import { deleteFiles } from '@server/modules/file/delete-files'
 
-import { eraseOrderAuditReasons } from './erase-audit-reasons'
+import { eraseOrderAuditDetails } from './erase-audit-details'
 
 // Constraints tell a parcel from a pickup by its address, so the address cannot become NULL.
 const BLANK_ADDRESS = {
@@ -63,5 +63,5 @@ export async function anonymizeOrders(
     .where('address', 'is not', null)
     .execute()
   await anonymizeReturns(context, orderIds)
-  await eraseOrderAuditReasons(context, orderIds)
+  await eraseOrderAuditDetails(context, orderIds)
 }

@@ -2,7 +2,7 @@ import type { Context } from '@server/infrastructure/services'
 import { deleteFiles } from '@server/modules/file/delete-files'
 
 import { ERASED_TABLES } from './customer-tables'
-import { eraseCustomerAuditReasons } from './erase-audit-reasons'
+import { eraseCustomerAuditDetails } from './erase-audit-details'
 import { eraseInstructorProfile } from './erase-instructor-profile'
 
 /** Replaces free text in a column that may not be empty. */
@@ -67,7 +67,7 @@ export async function erasePersonalData(
 ): Promise<void> {
   const { database } = context
   const fileKeys = await listPersonalFileKeys(context, customerId)
-  await eraseCustomerAuditReasons(context, customerId)
+  await eraseCustomerAuditDetails(context, customerId)
   for (const table of ERASED_TABLES)
     await database
       .deleteFrom(table)

@@ -121,6 +121,17 @@ describe('a customer with data in every feature', () => {
     expect(await listStoredFileNames(app)).toEqual(['return.webp'])
   })
 
+  test('loses the tracking numbers in the audit log 5 years later', async () => {
+    const readAuditLog = async () =>
+      JSON.stringify(await selectRows(app, 'auditEntry'))
+    await withdrawAccount(shop.customer)
+    expect(await readAuditLog()).toContain('123456789012')
+
+    await purgeAt('2032-03-01T10:00:00+09:00')
+
+    expect(await readAuditLog()).not.toContain('123456789012')
+  })
+
   test('has no personal data left 5 years later', async () => {
     await withdrawAccount(shop.customer)
     await purgeAt('2032-03-01T09:59:59+09:00')
