@@ -9,6 +9,7 @@ import { formatByteCount } from '@contracts/format/format-byte-count'
 
 import type { DialogLayerName } from '../dialog'
 import { cn } from '../lib/class-names'
+import { ignoreRepeatedClick } from '../lib/ignore-repeated-click'
 import { Spinner } from '../ui/spinner'
 import { ThumbnailList } from './thumbnail-list'
 import { useFileDownload } from './use-file-download'
@@ -25,6 +26,7 @@ const DownloadButton = ({ file }: DownloadButtonProps): ReactNode => {
     <button
       type='button'
       disabled={isDownloading}
+      onClickCapture={ignoreRepeatedClick}
       onClick={() => downloadFile(file)}
       className='relative flex min-h-13 items-center gap-2.5 rounded-control bg-background px-3.5 py-2 text-left text-sm transition-colors hover:bg-primary-tint'
     >

@@ -9,6 +9,7 @@ import type { FileSummary } from '@contracts/file/file-summary'
 
 import { useDialog, type DialogLayerName } from '../dialog'
 import { cn } from '../lib/class-names'
+import { ignoreRepeatedClick } from '../lib/ignore-repeated-click'
 import { Button } from '../ui/button'
 import { Thumbnail } from './thumbnail'
 import { useFileDownload } from './use-file-download'
@@ -36,6 +37,7 @@ const PhotoViewer = ({ photo }: PhotoViewerProps): ReactNode => {
         variant='secondary'
         size='medium'
         disabled={isDownloading}
+        onClickCapture={ignoreRepeatedClick}
         onClick={() => downloadFile(photo)}
       >
         <Download />
