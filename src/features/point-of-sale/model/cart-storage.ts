@@ -24,11 +24,8 @@ export interface CartState {
   idempotencyKey: string
 }
 
-export function createCartState(
-  customerId?: number,
-  entries: CartEntry[] = [],
-): CartState {
-  return { customerId, entries, idempotencyKey: nanoid() }
+export function createCartState(customerId?: number): CartState {
+  return { customerId, entries: [], idempotencyKey: nanoid() }
 }
 
 /** Returns this tab's unfinished sale, unless it was for another customer. */
