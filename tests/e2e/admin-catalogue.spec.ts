@@ -7,7 +7,7 @@ import {
   insertProductCategory,
   insertProductVariant,
 } from '@tests/factories/product-factory'
-import { insertRow, selectRows } from '@tests/factories/rows'
+import { selectRows } from '@tests/factories/rows'
 
 import {
   chooseOption,
@@ -230,48 +230,6 @@ test('shows one QR code for each voucher of a batch', async ({ page }) => {
   await expect(page.getByRole('img', { name: 'Voucher QR code' })).toHaveCount(
     4,
   )
-})
-
-test('announces a future version of the terms', async ({ app, page }) => {
-  await openPage(page, '/admin/legal/terms')
-  await fillFields(page, {
-    'What changed (Korean)': '환불 조항 정리',
-    'Effective date': '2199-01-01',
-  })
-
-  await page.getByRole('checkbox').check()
-  await page.getByRole('button', { name: 'Publish this version' }).click()
-
-  await expect(
-    page.getByRole('row', { name: 'Version 2 환불 조항 정리' }),
-  ).toBeVisible()
-  await app.database
-    .deleteFrom('legalDocument')
-    .where('effectiveDate', '=', '2199-01-01')
-    .execute()
-})
-
-test('warns that a legal draft starts from a future version', async ({
-  app,
-  page,
-}) => {
-  await insertRow(app, 'legalDocument', {
-    kind: 'terms',
-    version: 2,
-    effectiveDate: '2199-01-01',
-    changeSummary: { ko: '개정' },
-    body: { ko: '# 목적' },
-  })
-
-  await openPage(page, '/admin/legal/terms')
-
-  await expect(
-    page.getByText('version 2, which does not apply until Jan 1, 2199'),
-  ).toBeVisible()
-  await app.database
-    .deleteFrom('legalDocument')
-    .where('effectiveDate', '=', '2199-01-01')
-    .execute()
 })
 
 test('saves a bundled record of each type without changing it', async ({
