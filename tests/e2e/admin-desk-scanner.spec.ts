@@ -13,8 +13,7 @@ async function scanAsStaff(app, page, code) {
 }
 
 test('a booking code checks the customer in', async ({ app, page }) => {
-  const { lesson } = await setUpBookedLesson(app, 20)
-  const [booking] = await selectRows(app, 'booking', { lessonId: lesson.id })
+  const { booking } = await setUpBookedLesson(app, 20)
 
   const result = await scanAsStaff(app, page, booking.checkInCode)
 
@@ -25,8 +24,7 @@ test('a USB scan works while the member search has the focus', async ({
   app,
   page,
 }) => {
-  const { lesson } = await setUpBookedLesson(app, 20)
-  const [booking] = await selectRows(app, 'booking', { lessonId: lesson.id })
+  const { booking } = await setUpBookedLesson(app, 20)
   await signInNewCustomer(app, page, { role: 'STAFF' })
   await openPage(page, '/admin/scanner')
   await page.getByRole('searchbox').fill('9876')

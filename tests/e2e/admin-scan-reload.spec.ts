@@ -1,5 +1,3 @@
-import { selectRows } from '@tests/factories/rows'
-
 import { scanAtDesk } from './support/admin-desk-actions'
 import { expect } from './support/fixtures'
 import { setUpBookedLesson } from './support/lesson-setup'
@@ -10,8 +8,7 @@ test('a reload shows the check-in without repeating the scan', async ({
   app,
   page,
 }) => {
-  const { lesson } = await setUpBookedLesson(app, 20)
-  const [booking] = await selectRows(app, 'booking', { lessonId: lesson.id })
+  const { booking } = await setUpBookedLesson(app, 20)
   await signInNewCustomer(app, page, { role: 'STAFF' })
   const requestUrls = []
   page.on('request', request => requestUrls.push(request.url()))

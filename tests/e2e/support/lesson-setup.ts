@@ -31,18 +31,16 @@ export async function setUpBookedLesson(app, offsetMinutes) {
     .set({ startsAt, endsAt: addMinutes(startsAt, danceClass.durationMinutes) })
     .where('id', '=', lesson.id)
     .execute()
-  return { instructor, customer, lesson, order }
+  const [booking] = await selectRows(app, 'booking', { lessonId: lesson.id })
+  return { instructor, customer, lesson, order, booking }
 }
 
 export async function setUpAttendedLesson(app) {
   const setup = await setUpBookedLesson(app, -120)
-  const [booking] = await selectRows(app, 'booking', {
-    lessonId: setup.lesson.id,
-  })
   await markAttendance(
     app.services,
     { customerId: setup.instructor.id, role: 'CREW', language: 'en' },
-    booking.id,
+    setup.booking.id,
     'present',
   )
   return setup
