@@ -113,3 +113,7 @@ export async function createProduct(
   await uploadImage(page)
   await saveRecord(page)
 }
+
+export function clickLink(page, name) {
+  return page.getByRole('main').getByRole('link', { name }).click()
+}
